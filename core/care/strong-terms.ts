@@ -69,7 +69,7 @@ const TAKING_ONES_LIFE: Rule[] = [
   { says: `kill(?:ing)? (?:yourself|oneself|self)|kys`, notBefore: `${DOING}|to|for|over` },
   {
     says: 'kill(?:ed|ing) myself',
-    notBefore: `${DOING}|to|for|over|with|at|on|in|here|lately|all (?:week|month|year)`,
+    notBefore: `${OVERWORK}|${DOING}|(?:to|for|over|with|at|on|in)${upTo(3)} (?:${WORK}|gym|deck|logo)|here [.]|lately|all (?:week|month|year)`,
   },
   {
     says: `${IN_MIND}${upTo(3)} (?:about|of|on|like) killing myself|killing myself on [a-z]+day`,
