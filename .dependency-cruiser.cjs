@@ -60,7 +60,8 @@ module.exports = {
       { path: folders(...SCREENS) },
       {
         path: folders('services'),
-        pathNot: '^services/(records/|(storage/failure|composition|haptics|locale|launch)\\.)',
+        pathNot:
+          '^services/(records/|(storage/failure|composition|device/(haptics|locale)|launch)\\.)',
       },
     ),
     forbid(

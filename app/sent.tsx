@@ -1,11 +1,11 @@
-import { SentRequestView } from '@/components/memory/sent-request';
+import { SentRequestView } from '@/components/briefing/sent-request';
 import { BlankSlate } from '@/components/ui/blank-slate';
 import { InnerHeader } from '@/components/ui/header';
 import { Loaded } from '@/components/ui/loaded';
 import { Screen } from '@/components/ui/screen';
 import { ROUTES } from '@/constants/routes';
 import { goBack, goToTab } from '@/hooks/navigation';
-import { useStoredValue } from '@/hooks/use-stored';
+import { useStoredValue } from '@/hooks/storage/use-stored';
 import { lastRequestStore } from '@/services/records/coach';
 
 export default function SentRoute() {

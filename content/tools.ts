@@ -32,7 +32,7 @@ export const TOOLS = {
     name: 'BrandScript',
     purpose: 'Your message in 7 steps',
     icon: 'megaphone-outline',
-    slug: 'message',
+    slug: 'brandscript',
     free: false,
   },
   outreach: {
@@ -53,7 +53,7 @@ export const TOOLS = {
     name: '90-Day Rocks',
     purpose: 'Set the quarter’s priorities',
     icon: 'flag-outline',
-    slug: 'quarter',
+    slug: 'rocks',
     free: false,
   },
   journal: {

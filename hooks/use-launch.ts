@@ -12,7 +12,7 @@ import { launch, launchStore, watchDate, type LaunchState } from '@/services/lau
 import { profileStore } from '@/services/records/profile';
 import { storage } from '@/services/storage';
 
-import { useHasProfile } from './use-profile';
+import { useHasProfile } from '@/hooks/profile/use-profile';
 
 const fontsStore = createStore(() => ({ settled: false }));
 

@@ -5,7 +5,7 @@ import { MOMENTUM_DAYS } from '@/core/momentum';
 import { composition } from '@/services/composition';
 
 import { now, refreshToday } from './clock';
-import { recoverDrafts } from './drafts';
+import { recoverDrafts } from '@/services/drafts';
 import { sessionStore } from './records/coach';
 import { leadIncomeStore } from './records/figures';
 import { actionDoneStore, activityDayStore, moduleStateStore } from './records/journey';

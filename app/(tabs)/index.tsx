@@ -1,6 +1,6 @@
 import { router } from 'expo-router';
 
-import { NextStepCard } from '@/components/coach/next-step-card';
+import { NextStepCard } from '@/components/sessions/next-step-card';
 import { HomeFigures } from '@/components/home/home-figures';
 import { LeapDayNotice } from '@/components/home/leap-day-notice';
 import { RestingCard } from '@/components/home/resting-card';

@@ -1,7 +1,7 @@
 import { useLocalSearchParams } from 'expo-router';
 import { View } from 'react-native';
 
-import { Transcript } from '@/components/coach/transcript';
+import { Transcript } from '@/components/sessions/transcript';
 import { DeleteButton } from '@/components/form/delete-button';
 import { BlankSlate } from '@/components/ui/blank-slate';
 import { Button } from '@/components/ui/button';
@@ -10,7 +10,7 @@ import { Loaded } from '@/components/ui/loaded';
 import { CONTENT_PADDING, Screen } from '@/components/ui/screen';
 import { ROUTES } from '@/constants/routes';
 import { formatDay, localDay } from '@/core/days';
-import { usePastSession } from '@/hooks/coach/use-past-sessions';
+import { usePastSession } from '@/hooks/sessions/use-session-archive';
 import { goBack, goToTab } from '@/hooks/navigation';
 
 const back = () => goBack(ROUTES.sessions);

@@ -1,7 +1,7 @@
 import { FlashList } from '@shopify/flash-list';
 import { StyleSheet, View } from 'react-native';
 
-import { SessionRow } from '@/components/coach/session-row';
+import { SessionRow } from '@/components/sessions/session-row';
 import { BlankSlate } from '@/components/ui/blank-slate';
 import { InnerHeader } from '@/components/ui/header';
 import { Loaded } from '@/components/ui/loaded';
@@ -10,11 +10,11 @@ import { Stack } from '@/components/ui/stack';
 import { TextField } from '@/components/ui/text-field';
 import { ROUTES } from '@/constants/routes';
 import { SPACE } from '@/constants/theme';
-import { usePastSessions } from '@/hooks/coach/use-past-sessions';
+import { useSessionArchive } from '@/hooks/sessions/use-session-archive';
 import { goBack, goToTab } from '@/hooks/navigation';
 
 export default function SessionsRoute() {
-  const { status, isEmpty, listed, searched, query, setQuery, loadMore } = usePastSessions();
+  const { status, isEmpty, listed, searched, query, setQuery, loadMore } = useSessionArchive();
   const header = <InnerHeader title="Past sessions" onBack={() => goBack(ROUTES.coach)} />;
 
   if (isEmpty) {

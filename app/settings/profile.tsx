@@ -9,7 +9,7 @@ import { Section } from '@/components/ui/section';
 import { ROUTES } from '@/constants/routes';
 import { goBack } from '@/hooks/navigation';
 import { useProfileForm } from '@/hooks/profile/use-profile-form';
-import { useProfile } from '@/hooks/use-profile';
+import { useProfile } from '@/hooks/profile/use-profile';
 
 export default function ProfileRoute() {
   const draft = useProfileForm(useProfile(), () => goBack(ROUTES.settings));

@@ -8,7 +8,7 @@ import { Notice } from '@/components/ui/notice';
 import { TOOLS } from '@/content/tools';
 import { useRunway } from '@/hooks/figures/use-runway';
 import { openTool } from '@/hooks/navigation';
-import { useMoney } from '@/hooks/use-profile';
+import { useMoney } from '@/hooks/profile/use-profile';
 
 export default function RunwayRoute() {
   const { draft, readiness, basis, wonMonthly } = useRunway();

@@ -6,11 +6,11 @@ import { Stack } from '@/components/ui/stack';
 import { Text } from '@/components/ui/text';
 import { CORNER, SPACE } from '@/constants/theme';
 import type { ChatMessage } from '@/core/records/coach';
-import { useColors } from '@/hooks/use-colors';
-import { useIsCramped, useTextScale } from '@/hooks/use-text-scale';
+import { useColors } from '@/hooks/ui/use-colors';
+import { useIsCramped, useTextScale } from '@/hooks/ui/use-text-scale';
 
 import { ReplyText } from './reply-text';
-import { TypingIndicator } from './typing-indicator';
+import { ThinkingDots } from './thinking-dots';
 
 interface Props extends Pick<ChatMessage, 'role' | 'text'> {
   failed?: boolean;
@@ -42,7 +42,7 @@ export function Bubble({ role, text, failed, stopped, onRetry, retryDisabled }: 
     const paint = { backgroundColor: colors.card, borderColor: colors.outline };
     return (
       <View testID="reply" style={[shape, styles.incoming, paint]}>
-        {text ? <ReplyText text={text} /> : <TypingIndicator />}
+        {text ? <ReplyText text={text} /> : <ThinkingDots />}
         {stopped && <Outcome stopped />}
       </View>
     );

@@ -13,9 +13,9 @@ import { Text } from '@/components/ui/text';
 import { ROUTES } from '@/constants/routes';
 import { SIZE, SPACE } from '@/constants/theme';
 import { isWelcomedBack } from '@/core/momentum';
-import type { Ending } from '@/hooks/coach/use-ending';
+import type { Ending } from '@/hooks/sessions/use-ending';
 import { useMomentum } from '@/hooks/journey/use-momentum';
-import { useIsCramped } from '@/hooks/use-text-scale';
+import { useIsCramped } from '@/hooks/ui/use-text-scale';
 
 const PLACES = [
   {

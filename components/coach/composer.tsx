@@ -7,7 +7,7 @@ import { Stack } from '@/components/ui/stack';
 import { Text } from '@/components/ui/text';
 import { FONT, SIZE, SPACE } from '@/constants/theme';
 import { lengthProblem } from '@/core/coach/message-length';
-import { useColors } from '@/hooks/use-colors';
+import { useColors } from '@/hooks/ui/use-colors';
 
 import { enterKeyProps } from './enter-key';
 

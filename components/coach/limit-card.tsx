@@ -3,7 +3,7 @@ import { router } from 'expo-router';
 import { ROUTES } from '@/constants/routes';
 import { FREE_MESSAGES_A_DAY } from '@/core/coach/allowance';
 
-import { ChoiceCard } from './choice-card';
+import { ChoiceCard } from '@/components/sessions/choice-card';
 
 export function LimitCard({ inSession }: { inSession?: boolean }) {
   const meanwhile = inSession

@@ -8,7 +8,7 @@ import Renderer, {
 import { Text } from '@/components/ui/text';
 import { FONT, SPACE, TYPE, type Palette } from '@/constants/theme';
 import { confirmAndOpen } from '@/hooks/coach/open-link';
-import { useColors } from '@/hooks/use-colors';
+import { useColors } from '@/hooks/ui/use-colors';
 
 // An image would be fetched as soon as it was drawn. HTML stays as text.
 const parser = MarkdownIt({ html: false }).disable('image');

@@ -1,6 +1,6 @@
 import { Notice } from '@/components/ui/notice';
 import { Text } from '@/components/ui/text';
-import { countOf } from '@/core/words';
+import { countOf } from '@/core/text/counts';
 import { useDraft } from '@/hooks/coach/use-draft';
 import type { Sending } from '@/hooks/coach/use-sending';
 

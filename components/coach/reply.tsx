@@ -5,7 +5,7 @@ import { Button } from '@/components/ui/button';
 import { Stack } from '@/components/ui/stack';
 import { SPACE } from '@/constants/theme';
 import type { ChatMessage } from '@/core/records/coach';
-import { countOf } from '@/core/words';
+import { countOf } from '@/core/text/counts';
 import { flagReply } from '@/hooks/coach/flag-reply';
 import { useArrivingText } from '@/hooks/coach/use-arriving-text';
 import { useShortcut, useSourceLinks } from '@/hooks/coach/use-reply-links';

@@ -7,7 +7,7 @@ import { useToday } from '@/hooks/use-today';
 
 import { Bubble } from './bubble';
 import { FigureCard } from './figure-card';
-import { HelpCard } from './help-card';
+import { HelpCard } from '@/components/care/help-card';
 import { Reply } from './reply';
 
 function DayDivider({ day }: { day: Day }) {

@@ -4,16 +4,16 @@ import { Stack } from '@/components/ui/stack';
 import { Text } from '@/components/ui/text';
 import { threadRows } from '@/core/coach/thread';
 import type { Conversation } from '@/hooks/coach/use-conversation';
-import type { Ending } from '@/hooks/coach/use-ending';
+import type { Ending } from '@/hooks/sessions/use-ending';
 import type { Sending } from '@/hooks/coach/use-sending';
 
 import { ChatList } from './chat-list';
-import { ChoiceCard } from './choice-card';
-import { EndingCard } from './ending-card';
-import { LastSessionCard } from './last-session-card';
+import { ChoiceCard } from '@/components/sessions/choice-card';
+import { EndingCard } from '@/components/sessions/ending-card';
+import { LastSessionCard } from '@/components/sessions/last-session-card';
 import { LimitCard } from './limit-card';
 import { ThreadItem } from './thread-item';
-import { TypingIndicator } from './typing-indicator';
+import { ThinkingDots } from './thinking-dots';
 
 const START = { id: 'thread:start', kind: 'start' } as const;
 const END = { id: 'thread:end', kind: 'end' } as const;
@@ -31,7 +31,7 @@ function ThreadEnd({ conversation: { session }, sending, ending }: Props) {
       <Card tone="progress">
         <Stack row gap="snug" justify="space-between">
           <Text variant="label">Finding your next step</Text>
-          <TypingIndicator label="Wrapping up" />
+          <ThinkingDots label="Wrapping up" />
         </Stack>
       </Card>
     );

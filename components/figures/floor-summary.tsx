@@ -2,7 +2,7 @@ import { RowIcon } from '@/components/ui/icon';
 import { Stack } from '@/components/ui/stack';
 import { Text } from '@/components/ui/text';
 import type { FloorRate } from '@/core/figures/pricing';
-import { useMoney } from '@/hooks/use-profile';
+import { useMoney } from '@/hooks/profile/use-profile';
 
 import { FigureStrip } from './figure-strip';
 

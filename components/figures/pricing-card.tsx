@@ -6,9 +6,9 @@ import { Stack } from '@/components/ui/stack';
 import { Text } from '@/components/ui/text';
 import { ROUTES } from '@/constants/routes';
 import { assumptionsText, clientsNeeded, floorRate, type FloorRate } from '@/core/figures/pricing';
-import { countOf } from '@/core/words';
-import { useMoney, usePreferences, useProfile } from '@/hooks/use-profile';
-import { useRecords } from '@/hooks/use-stored';
+import { countOf } from '@/core/text/counts';
+import { useMoney, usePreferences, useProfile } from '@/hooks/profile/use-profile';
+import { useRecords } from '@/hooks/storage/use-stored';
 import { offerStore } from '@/services/records/tools';
 
 import { FloorSummary } from './floor-summary';

@@ -1,6 +1,6 @@
 import { Card } from '@/components/ui/card';
 import { useFiguresAge } from '@/hooks/figures/use-figures-age';
-import { useReadiness } from '@/hooks/use-readiness';
+import { useReadiness } from '@/hooks/figures/use-readiness';
 
 import { MissingFigures } from './missing-figures';
 import { ReadinessSummary } from './readiness-summary';

@@ -11,7 +11,7 @@ import {
   verdictText,
   wayToSafety,
 } from '@/core/figures/readiness-words';
-import { useMoney } from '@/hooks/use-profile';
+import { useMoney } from '@/hooks/profile/use-profile';
 
 import { FigureStrip } from './figure-strip';
 

@@ -5,7 +5,7 @@ import { DateField } from '@/components/ui/date-field';
 import { Field, type FieldProps } from '@/components/ui/field';
 import { TextField, type TextFieldProps } from '@/components/ui/text-field';
 import type { Day } from '@/core/days';
-import { useCurrencySign } from '@/hooks/use-profile';
+import { useCurrencySign } from '@/hooks/profile/use-profile';
 
 export interface Bound<Typed extends FieldValues, Checked> {
   control: Control<Typed, unknown, Checked>;

@@ -7,7 +7,7 @@ import { Notice } from '@/components/ui/notice';
 import { Screen } from '@/components/ui/screen';
 import { ROUTES } from '@/constants/routes';
 import { goBack } from '@/hooks/navigation';
-import type { DraftControls } from '@/hooks/use-draft-form';
+import type { DraftControls } from '@/hooks/form/use-draft-form';
 
 import { DeleteButton } from './delete-button';
 

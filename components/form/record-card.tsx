@@ -5,7 +5,7 @@ import { Stack } from '@/components/ui/stack';
 import { Text } from '@/components/ui/text';
 import type { ToolId } from '@/content/tools';
 import { openRecord } from '@/hooks/navigation';
-import { useTextScale } from '@/hooks/use-text-scale';
+import { useTextScale } from '@/hooks/ui/use-text-scale';
 
 interface Props {
   tool: ToolId;

@@ -12,7 +12,7 @@ import { NEW_RECORD } from '@/constants/routes';
 import { SPACE } from '@/constants/theme';
 import { TOOLS, type ToolId } from '@/content/tools';
 import { openRecord } from '@/hooks/navigation';
-import { useRecords } from '@/hooks/use-stored';
+import { useRecords } from '@/hooks/storage/use-stored';
 import type { Collection } from '@/services/storage/collection';
 
 import { ToolHeader, ToolScreen } from './tool-screen';

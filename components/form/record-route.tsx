@@ -5,8 +5,8 @@ import { BlankSlate } from '@/components/ui/blank-slate';
 import { NEW_RECORD, ROUTES } from '@/constants/routes';
 import type { ToolId } from '@/content/tools';
 import { goBack } from '@/hooks/navigation';
-import { useLastSeen } from '@/hooks/use-last-seen';
-import { useRecord, useRecords } from '@/hooks/use-stored';
+import { useLastSeen } from '@/hooks/form/use-last-seen';
+import { useRecord, useRecords } from '@/hooks/storage/use-stored';
 import type { Collection } from '@/services/storage/collection';
 
 import { ToolScreen } from './tool-screen';

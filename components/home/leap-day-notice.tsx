@@ -2,7 +2,7 @@ import { useState } from 'react';
 
 import { LeapDateSheet } from '@/components/journey/leap-date-sheet';
 import { Notice } from '@/components/ui/notice';
-import type { Countdown } from '@/core/countdown';
+import type { Countdown } from '@/core/figures/countdown';
 import { openTool } from '@/hooks/navigation';
 
 export function LeapDayNotice({ phase }: Pick<Countdown, 'phase'>) {

@@ -7,7 +7,7 @@ import { Stack } from '@/components/ui/stack';
 import { Text } from '@/components/ui/text';
 import { addDays, formatDay } from '@/core/days';
 import { MOMENTUM_DAYS, type Momentum } from '@/core/momentum';
-import { useCountedDays } from '@/hooks/use-counted-days';
+import { useCountedDays } from '@/hooks/journey/use-counted-days';
 import { useToday } from '@/hooks/use-today';
 
 const DAYS_BACK = [6, 5, 4, 3, 2, 1, 0];

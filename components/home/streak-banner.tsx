@@ -7,9 +7,9 @@ import { Stack } from '@/components/ui/stack';
 import { Text } from '@/components/ui/text';
 import { CORNER, PALETTES, SPACE } from '@/constants/theme';
 import { isWelcomedBack, type Momentum } from '@/core/momentum';
-import { PaletteContext } from '@/hooks/use-colors';
-import { useStreak } from '@/hooks/use-streak';
-import { useIsCramped } from '@/hooks/use-text-scale';
+import { PaletteContext } from '@/hooks/ui/use-colors';
+import { useStreak } from '@/hooks/journey/use-streak';
+import { useIsCramped } from '@/hooks/ui/use-text-scale';
 
 import { MomentumSheet } from './momentum-sheet';
 

@@ -9,7 +9,7 @@ import type { JourneyAction } from '@/content/journey';
 import { withToolNames } from '@/content/tools';
 import { decisionIn } from '@/core/journey/plan';
 import { choose, useAnswers, useAnswerText } from '@/hooks/journey/use-answers';
-import { usePreferences } from '@/hooks/use-profile';
+import { usePreferences } from '@/hooks/profile/use-profile';
 
 import { DecisionStep } from './decision-step';
 

@@ -3,7 +3,7 @@ import { StyleSheet, useWindowDimensions, View } from 'react-native';
 import ConfettiCannon from 'react-native-confetti-cannon';
 
 import { PALETTES } from '@/constants/theme';
-import { useReducedMotion } from '@/hooks/use-reduced-motion';
+import { useReducedMotion } from '@/hooks/ui/use-reduced-motion';
 
 const { progress, streak, link } = PALETTES.dark;
 const BRIGHT_COLORS = [progress, streak, link];

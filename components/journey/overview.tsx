@@ -6,7 +6,7 @@ import { Stack } from '@/components/ui/stack';
 import { Text } from '@/components/ui/text';
 import { SIZE, SPACE } from '@/constants/theme';
 import { stagesOf, type Journey } from '@/core/journey';
-import { countOf } from '@/core/words';
+import { countOf } from '@/core/text/counts';
 
 /** Where the user is and how far is left. It stays in view above the modules. */
 export function Overview({ journey }: { journey: Journey }) {

@@ -17,7 +17,7 @@ import { decisionIn } from '@/core/journey/plan';
 import { openPlan } from '@/hooks/journey/links';
 import { useAnswers } from '@/hooks/journey/use-answers';
 import { useJourney } from '@/hooks/journey/use-journey';
-import { useCloseOnLeaving } from '@/hooks/use-close-on-leaving';
+import { useCloseOnLeaving } from '@/hooks/ui/use-close-on-leaving';
 
 import { AnswersSection } from './answers-section';
 import { Confetti } from './confetti';

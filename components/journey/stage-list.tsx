@@ -12,7 +12,7 @@ import { SPACE } from '@/constants/theme';
 import { lockReason, stagesOf, type Journey, type ModuleStanding } from '@/core/journey';
 import { openAction, openModule } from '@/hooks/journey/links';
 import type { CurrentOffset } from '@/hooks/journey/use-current-offset';
-import { useFullUnlock } from '@/hooks/use-profile';
+import { useFullUnlock } from '@/hooks/profile/use-profile';
 
 import { NumberDisc } from './number-disc';
 import { PaceCard } from './pace-card';

@@ -1,7 +1,7 @@
 import { ListRow } from '@/components/ui/list-row';
 import { TOOLS, type ToolId } from '@/content/tools';
 import { openTool } from '@/hooks/navigation';
-import { useFullUnlock } from '@/hooks/use-profile';
+import { useFullUnlock } from '@/hooks/profile/use-profile';
 
 export function ToolLink({ toolId }: { toolId: ToolId }) {
   const { name, purpose, icon, free } = TOOLS[toolId];

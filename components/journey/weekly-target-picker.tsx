@@ -2,7 +2,7 @@ import { Button } from '@/components/ui/button';
 import { Card } from '@/components/ui/card';
 import { Stack } from '@/components/ui/stack';
 import { Text } from '@/components/ui/text';
-import { countOf } from '@/core/words';
+import { countOf } from '@/core/text/counts';
 import { useWeeklyTarget } from '@/hooks/journey/use-weekly-target';
 
 const ROUND = { kind: 'outline', shape: 'round', repeats: true } as const;

@@ -9,10 +9,10 @@ import { Stack } from '@/components/ui/stack';
 import { packNotes } from '@/core/briefing/memory';
 import type { Note } from '@/core/records/memory';
 import { useNotes } from '@/hooks/memory/use-notes';
-import { usePreferences } from '@/hooks/use-profile';
+import { usePreferences } from '@/hooks/profile/use-profile';
 
 import { MemoryControls } from './memory-controls';
-import { NoteCard } from './note-card';
+import { RememberedNote } from './remembered-note';
 
 function NotesHeading({ notes }: { notes: readonly Note[] }) {
   const { longTermMemory } = usePreferences();
@@ -41,7 +41,7 @@ export function NoteList() {
     <FlashList
       data={shown}
       keyExtractor={({ id }) => id}
-      renderItem={({ item }) => <NoteCard note={item} />}
+      renderItem={({ item }) => <RememberedNote note={item} />}
       ListHeaderComponent={
         <Stack gap="md">
           <MemoryControls />

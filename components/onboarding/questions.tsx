@@ -12,7 +12,7 @@ import { Screen } from '@/components/ui/screen';
 import { Stack } from '@/components/ui/stack';
 import { Text } from '@/components/ui/text';
 import { useProfileForm } from '@/hooks/profile/use-profile-form';
-import { useSystemBack } from '@/hooks/use-system-back';
+import { useSystemBack } from '@/hooks/ui/use-system-back';
 
 const STEPS = [
   {

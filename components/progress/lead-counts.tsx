@@ -5,7 +5,7 @@ import { ProgressBar } from '@/components/ui/progress-bar';
 import { Stack } from '@/components/ui/stack';
 import { Text } from '@/components/ui/text';
 import { TOOLS } from '@/content/tools';
-import { groupByStage, LEAD_STAGE_NAMES } from '@/core/pipeline';
+import { groupByStage, LEAD_STAGE_NAMES } from '@/core/pipeline/stages';
 import { openTool } from '@/hooks/navigation';
 import { useLeads } from '@/hooks/pipeline/use-leads';
 

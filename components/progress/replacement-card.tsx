@@ -4,12 +4,12 @@ import { Loaded } from '@/components/ui/loaded';
 import { Stack } from '@/components/ui/stack';
 import { Text } from '@/components/ui/text';
 import { replacementText } from '@/core/figures/readiness-words';
-import { replacementTrend } from '@/core/progress';
+import { replacementTrend } from '@/core/figures/progress';
 import { useFiguresAge } from '@/hooks/figures/use-figures-age';
 import { openTool } from '@/hooks/navigation';
-import { useMoney, useProfile } from '@/hooks/use-profile';
-import { useReadiness } from '@/hooks/use-readiness';
-import { useRecords } from '@/hooks/use-stored';
+import { useMoney, useProfile } from '@/hooks/profile/use-profile';
+import { useReadiness } from '@/hooks/figures/use-readiness';
+import { useRecords } from '@/hooks/storage/use-stored';
 import { useToday } from '@/hooks/use-today';
 import { runwaySnapshotStore } from '@/services/records/figures';
 

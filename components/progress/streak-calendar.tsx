@@ -5,11 +5,11 @@ import { Card } from '@/components/ui/card';
 import { FadingIn } from '@/components/ui/motion';
 import { Text } from '@/components/ui/text';
 import { FONT } from '@/constants/theme';
-import { heatCells } from '@/core/progress';
-import { countOf } from '@/core/words';
+import { heatCells } from '@/core/figures/progress';
+import { countOf } from '@/core/text/counts';
 import { useChartWidth } from '@/hooks/progress/use-chart-width';
-import { useColors } from '@/hooks/use-colors';
-import { useCountedDays } from '@/hooks/use-counted-days';
+import { useColors } from '@/hooks/ui/use-colors';
+import { useCountedDays } from '@/hooks/journey/use-counted-days';
 import { useToday } from '@/hooks/use-today';
 
 import { ChartEnds } from './chart-ends';

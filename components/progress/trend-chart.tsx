@@ -4,9 +4,9 @@ import Svg, { Circle, Line, Path, Text as SvgText } from 'react-native-svg';
 
 import { FONT } from '@/constants/theme';
 import { daysBetween, formatDay } from '@/core/days';
-import type { TrendPoint } from '@/core/progress';
+import type { TrendPoint } from '@/core/figures/progress';
 import { useChartWidth } from '@/hooks/progress/use-chart-width';
-import { useColors } from '@/hooks/use-colors';
+import { useColors } from '@/hooks/ui/use-colors';
 
 import { ChartEnds } from './chart-ends';
 

@@ -6,9 +6,9 @@ import { Notice } from '@/components/ui/notice';
 import { Stack } from '@/components/ui/stack';
 import { Text } from '@/components/ui/text';
 import { formatDay, type Day } from '@/core/days';
-import { withThousands } from '@/core/words';
+import { withThousands } from '@/core/text/counts';
 import type { ImportPreview } from '@/hooks/settings/use-import';
-import { useIsCramped } from '@/hooks/use-text-scale';
+import { useIsCramped } from '@/hooks/ui/use-text-scale';
 
 const dateText = (day?: Day) => (day ? formatDay(day, 'D\u00a0MMM YYYY') : 'None');
 

@@ -8,7 +8,7 @@ import { ROUTES } from '@/constants/routes';
 import { formatDay } from '@/core/days';
 import { currencyName } from '@/core/money/currencies';
 import { changeCurrency } from '@/hooks/settings/change-currency';
-import { useProfile } from '@/hooks/use-profile';
+import { useProfile } from '@/hooks/profile/use-profile';
 
 import { LinkRow } from './link-row';
 

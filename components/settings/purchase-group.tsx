@@ -3,7 +3,7 @@ import { ListRow } from '@/components/ui/list-row';
 import { Section } from '@/components/ui/section';
 import { ROUTES } from '@/constants/routes';
 import { useUnlock } from '@/hooks/upgrade/use-unlock';
-import { useFullUnlock } from '@/hooks/use-profile';
+import { useFullUnlock } from '@/hooks/profile/use-profile';
 
 import { LinkRow } from './link-row';
 

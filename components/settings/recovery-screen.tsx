@@ -8,7 +8,7 @@ import { Screen } from '@/components/ui/screen';
 import { Text } from '@/components/ui/text';
 import { goBack } from '@/hooks/navigation';
 import { useRecovery } from '@/hooks/settings/use-recovery';
-import { useHasProfile } from '@/hooks/use-profile';
+import { useHasProfile } from '@/hooks/profile/use-profile';
 
 import { ExportButton } from './export-button';
 

@@ -4,7 +4,7 @@ import type { ReactNode } from 'react';
 import { useColorScheme } from 'react-native';
 
 import { PALETTES } from '@/constants/theme';
-import { PaletteContext } from '@/hooks/use-colors';
+import { PaletteContext } from '@/hooks/ui/use-colors';
 
 /** Follows the system's light or dark setting, for the app's parts and the navigators alike. */
 export function AppTheme({ children }: { children: ReactNode }) {

@@ -2,7 +2,7 @@ import { router } from 'expo-router';
 
 import { Notice } from '@/components/ui/notice';
 import { ROUTES } from '@/constants/routes';
-import { useStorageFaults } from '@/hooks/use-storage-state';
+import { useStorageFaults } from '@/hooks/storage/use-storage-state';
 
 /** Shows only while some stored value is damaged or cannot be read. */
 export function DataFaultNotice() {

@@ -3,7 +3,7 @@ import { BlankSlate } from '@/components/ui/blank-slate';
 import { TabHeader } from '@/components/ui/header';
 import { Screen } from '@/components/ui/screen';
 import { STORED } from '@/constants/storage-names';
-import { useStorageFaults } from '@/hooks/use-storage-state';
+import { useStorageFaults } from '@/hooks/storage/use-storage-state';
 import { launch } from '@/services/launch';
 import { STORAGE_MESSAGES, type StorageFailure } from '@/services/storage/failure';
 

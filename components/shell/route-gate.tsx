@@ -4,8 +4,8 @@ import { useState, type ReactNode } from 'react';
 
 import { ROUTES } from '@/constants/routes';
 import { TOOLS } from '@/content/tools';
-import { useFullUnlock, useHasProfile } from '@/hooks/use-profile';
-import { useGeneration } from '@/hooks/use-storage-state';
+import { useFullUnlock, useHasProfile } from '@/hooks/profile/use-profile';
+import { useGeneration } from '@/hooks/storage/use-storage-state';
 
 const OPEN_BEFORE_ONBOARDING: string[] = [ROUTES.onboarding, ROUTES.importData, ROUTES.privacy];
 

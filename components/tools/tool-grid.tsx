@@ -6,8 +6,8 @@ import { Stack } from '@/components/ui/stack';
 import { Text } from '@/components/ui/text';
 import { TOOL_IDS, TOOLS } from '@/content/tools';
 import { openTool } from '@/hooks/navigation';
-import { useFullUnlock } from '@/hooks/use-profile';
-import { useTextScale } from '@/hooks/use-text-scale';
+import { useFullUnlock } from '@/hooks/profile/use-profile';
+import { useTextScale } from '@/hooks/ui/use-text-scale';
 
 const NARROWEST_TILE = 128;
 

@@ -1,7 +1,7 @@
 import { ActivityIndicator, StyleSheet } from 'react-native';
 
 import { CORNER, SIZE, SPACE, type ColorName } from '@/constants/theme';
-import { useColors } from '@/hooks/use-colors';
+import { useColors } from '@/hooks/ui/use-colors';
 
 import { Icon, type IconName } from './icon';
 import { Text } from './text';

@@ -1,7 +1,7 @@
 import { StyleSheet, View } from 'react-native';
 
 import { CORNER } from '@/constants/theme';
-import { useColors } from '@/hooks/use-colors';
+import { useColors } from '@/hooks/ui/use-colors';
 
 import { Icon } from './icon';
 import { Touchable } from './touchable';

@@ -1,7 +1,7 @@
 import { StyleSheet } from 'react-native';
 
 import { CORNER, SPACE } from '@/constants/theme';
-import { useColors } from '@/hooks/use-colors';
+import { useColors } from '@/hooks/ui/use-colors';
 
 import { Stack } from './stack';
 import { Text } from './text';

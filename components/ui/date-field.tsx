@@ -6,7 +6,7 @@ import { useState } from 'react';
 import { Keyboard, Platform } from 'react-native';
 
 import { formatDay, localDay, noonOf } from '@/core/days';
-import { useColors } from '@/hooks/use-colors';
+import { useColors } from '@/hooks/ui/use-colors';
 
 import type { DateFieldProps } from './date-field-props';
 import { PickerBox } from './picker-box';

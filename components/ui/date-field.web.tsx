@@ -1,5 +1,5 @@
 import { FONT } from '@/constants/theme';
-import { useColors } from '@/hooks/use-colors';
+import { useColors } from '@/hooks/ui/use-colors';
 
 import type { DateFieldProps } from './date-field-props';
 import { Field, useInputBox } from './field';

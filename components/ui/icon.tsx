@@ -3,8 +3,8 @@ import type { ComponentProps } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { CORNER, TONES, type ColorName, type Tone } from '@/constants/theme';
-import { useColors } from '@/hooks/use-colors';
-import { useIsCramped } from '@/hooks/use-text-scale';
+import { useColors } from '@/hooks/ui/use-colors';
+import { useIsCramped } from '@/hooks/ui/use-text-scale';
 
 export type IconName = ComponentProps<typeof Ionicons>['name'];
 

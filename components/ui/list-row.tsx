@@ -2,7 +2,7 @@ import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { CORNER, SIZE, SPACE, type Tone } from '@/constants/theme';
-import { useColors } from '@/hooks/use-colors';
+import { useColors } from '@/hooks/ui/use-colors';
 
 import { Icon, RowIcon, type IconName } from './icon';
 import { Stack } from './stack';

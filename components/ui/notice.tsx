@@ -1,8 +1,8 @@
 import { StyleSheet } from 'react-native';
 
 import { CORNER, SIZE, SPACE, TONES, type Tone } from '@/constants/theme';
-import { useColors } from '@/hooks/use-colors';
-import { useIsCramped } from '@/hooks/use-text-scale';
+import { useColors } from '@/hooks/ui/use-colors';
+import { useIsCramped } from '@/hooks/ui/use-text-scale';
 
 import { Icon, type IconName } from './icon';
 import { Stack } from './stack';

@@ -1,7 +1,7 @@
 import { StyleSheet, View } from 'react-native';
 
 import { CORNER, type ColorName } from '@/constants/theme';
-import { useColors } from '@/hooks/use-colors';
+import { useColors } from '@/hooks/ui/use-colors';
 
 interface Props {
   label: string;

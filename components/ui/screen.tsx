@@ -3,8 +3,8 @@ import { StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { SIZE, SPACE } from '@/constants/theme';
-import { useColors } from '@/hooks/use-colors';
-import { useToastClearance } from '@/hooks/use-toast-clearance';
+import { useColors } from '@/hooks/ui/use-colors';
+import { useToastClearance } from '@/hooks/ui/use-toast-clearance';
 
 import { AboveKeyboard, KeyboardAwareScrollView, KeyboardStickyView } from './keyboard';
 import { Pinned } from './text';

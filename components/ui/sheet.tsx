@@ -4,8 +4,8 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { SIZE, SPACE } from '@/constants/theme';
 import { countOpenSheet } from '@/hooks/feedback';
-import { useCloseOnLeaving } from '@/hooks/use-close-on-leaving';
-import { useColors } from '@/hooks/use-colors';
+import { useCloseOnLeaving } from '@/hooks/ui/use-close-on-leaving';
+import { useColors } from '@/hooks/ui/use-colors';
 
 import { Button } from './button';
 import { isSecondTap } from './double-tap';

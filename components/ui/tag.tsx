@@ -1,7 +1,7 @@
 import { StyleSheet } from 'react-native';
 
 import { CORNER, SPACE, TONES, type Tone } from '@/constants/theme';
-import { useColors } from '@/hooks/use-colors';
+import { useColors } from '@/hooks/ui/use-colors';
 
 import { Icon, type IconName } from './icon';
 import { Stack } from './stack';

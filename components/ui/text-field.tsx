@@ -2,8 +2,8 @@ import { useState, type Ref } from 'react';
 import { StyleSheet, TextInput, View, type TextInputProps } from 'react-native';
 
 import { FONT, SPACE, TEXT_SCALE } from '@/constants/theme';
-import { useColors } from '@/hooks/use-colors';
-import { useTextScale } from '@/hooks/use-text-scale';
+import { useColors } from '@/hooks/ui/use-colors';
+import { useTextScale } from '@/hooks/ui/use-text-scale';
 
 import { Field, useInputBox, type FieldProps } from './field';
 import { Text } from './text';

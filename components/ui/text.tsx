@@ -2,7 +2,7 @@ import { Children, createContext, use, type ReactNode } from 'react';
 import { Text as NativeText, StyleSheet, type TextProps } from 'react-native';
 
 import { TEXT_SCALE, TYPE, type ColorName } from '@/constants/theme';
-import { useColors } from '@/hooks/use-colors';
+import { useColors } from '@/hooks/ui/use-colors';
 
 import { Announcement } from './announcement';
 

@@ -5,8 +5,8 @@ import { createStore, useStore } from 'zustand';
 
 import { CORNER, SHADOW, SIZE, SPACE, TEXT_SCALE, TONES } from '@/constants/theme';
 import { openSheetsStore } from '@/hooks/feedback';
-import { useColors } from '@/hooks/use-colors';
-import { toastClearanceStore } from '@/hooks/use-toast-clearance';
+import { useColors } from '@/hooks/ui/use-colors';
+import { toastClearanceStore } from '@/hooks/ui/use-toast-clearance';
 
 import { Icon } from './icon';
 import { AboveKeyboard } from './keyboard';

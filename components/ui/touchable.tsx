@@ -10,8 +10,8 @@ import {
 } from 'react-native';
 
 import { SIZE } from '@/constants/theme';
-import { reducedMotionStore } from '@/hooks/use-reduced-motion';
-import { hapticTap } from '@/services/haptics';
+import { reducedMotionStore } from '@/hooks/ui/use-reduced-motion';
+import { hapticTap } from '@/services/device/haptics';
 
 import { isSecondTap } from './double-tap';
 import { spaceKeyProps } from './space-key';

@@ -5,7 +5,7 @@ import { Stack } from '@/components/ui/stack';
 import { Text } from '@/components/ui/text';
 import { CORNER, SPACE } from '@/constants/theme';
 import { MODULES, STAGES } from '@/content/journey';
-import { useColors } from '@/hooks/use-colors';
+import { useColors } from '@/hooks/ui/use-colors';
 
 const ICONS = {
   ASSESS: 'search',

@@ -1,6 +1,6 @@
 import type { SchemaOf } from '@/core/json';
 import { fail, succeed, type Result } from '@/core/result';
-import { withThousands } from '@/core/words';
+import { withThousands } from '@/core/text/counts';
 
 import { describeIssue } from './problems';
 

@@ -1,7 +1,7 @@
 import type { ZodIssue } from 'zod';
 
 import { NOT_A_MOMENT } from '@/core/records/fields';
-import { withThousands } from '@/core/words';
+import { withThousands } from '@/core/text/counts';
 
 /** Ten years of fifty messages and a journal entry every day come to about half of this. */
 export const MAX_IMPORT_MB = 250;

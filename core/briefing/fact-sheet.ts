@@ -10,15 +10,15 @@ import {
   type MoneyWriter,
 } from '@/core/figures/readiness-words';
 import { formatMoney } from '@/core/money/format';
-import { daysInStage, groupByStage, LEAD_STAGE_NAMES } from '@/core/pipeline';
+import { daysInStage, groupByStage, LEAD_STAGE_NAMES } from '@/core/pipeline/stages';
 import type { FigureTopic } from '@/core/records/coach';
 import type { Niche } from '@/core/records/niche';
 import type { Offer } from '@/core/records/offer';
 import type { Lead, LeadIncome } from '@/core/records/pipeline';
 import type { Profile, RateAssumptions } from '@/core/records/profile';
-import { countOf } from '@/core/words';
+import { countOf } from '@/core/text/counts';
 
-import { oncePer } from './cache';
+import { oncePer } from '@/core/once-per';
 import { dateOf, joined, UNREAD, type Readable } from './text';
 
 export interface Facts {

@@ -1,19 +1,19 @@
 import { APPROACHES } from '@/content/prompts/approach';
 import { TOOLS } from '@/content/tools';
-import { leapCountdown } from '@/core/countdown';
+import { leapCountdown } from '@/core/figures/countdown';
 import { formatDay, localDay } from '@/core/days';
 import { paceOf, paceText, stallOf, type Journey } from '@/core/journey';
 import type { Momentum } from '@/core/momentum';
 import type { Session } from '@/core/records/coach';
-import { countOf } from '@/core/words';
+import { countOf } from '@/core/text/counts';
 import { COACH_LIMITS } from '@/packages/contracts/limits';
 
 import { factSheet, type Detail, type Facts } from './fact-sheet';
-import type { Mask } from './names/mask';
+import type { Mask } from '@/core/names/mask';
 import { hasOpenStep, stepStatus } from './sessions';
 import { clip, joined, UNREAD, type Readable } from './text';
 
-export interface Standing extends Facts {
+export interface Situation extends Facts {
   shareFirstName: boolean;
   journey: Readable<Journey>;
   momentum: Readable<Momentum>;
@@ -38,7 +38,7 @@ const LEVELS = [
   { chars: 20, items: 0 },
 ];
 
-function personLines({ profile, shareFirstName, today }: Standing, { quote }: Detail) {
+function personLines({ profile, shareFirstName, today }: Situation, { quote }: Detail) {
   const { firstName, role, idea, blockers, leapDate } = profile;
   const { phase, label } = leapCountdown(leapDate, today);
   const inTheWay = blockers.map((blocker) => quote(blocker));
@@ -51,7 +51,7 @@ function personLines({ profile, shareFirstName, today }: Standing, { quote }: De
   ];
 }
 
-function journeyText({ journey, profile, today }: Standing): string {
+function journeyText({ journey, profile, today }: Situation): string {
   if (journey === UNREAD) return `${UNREAD}.`;
   if (!journey.current) return 'every module is done.';
   const { order, title, stage } = journey.current.module;
@@ -68,21 +68,21 @@ function journeyText({ journey, profile, today }: Standing): string {
   );
 }
 
-function momentumText({ momentum }: Standing): string {
+function momentumText({ momentum }: Situation): string {
   if (momentum === UNREAD) return UNREAD;
   const { state, score, reason, followThrough, daysAway } = momentum;
   const away = daysAway && `Last active ${countOf(daysAway, 'day')} ago`;
   return joined([`${state}, ${score} of 100`, reason, followThrough?.text, away], '. ');
 }
 
-function openStepsText({ recent }: Standing, { quote, items }: Detail): string {
+function openStepsText({ recent }: Situation, { quote, items }: Detail): string {
   if (recent === UNREAD) return UNREAD;
   const open = recent.filter(hasOpenStep).slice(0, Math.ceil(items / 3) || 1);
   const steps = open.map((step) => `"${quote(step.nextStep ?? '', 2)}" (${stepStatus(step)})`);
   return steps.join('; ') || 'none';
 }
 
-function approachOf({ recent, momentum }: Standing): string | null {
+function approachOf({ recent, momentum }: Situation): string | null {
   const state = momentum === UNREAD ? null : momentum.state;
   const last = recent === UNREAD ? undefined : recent[0];
   const isStuck = last && hasOpenStep(last) && (last.nextStepSlips ?? 0) >= SLIPS_WHEN_STUCK;
@@ -90,7 +90,7 @@ function approachOf({ recent, momentum }: Standing): string | null {
   return joined([state === 'returning' && APPROACHES.returning, APPROACHES.stuck], ' ');
 }
 
-function planLines({ freeMessagesLeft: left }: Standing): string[] {
+function planLines({ freeMessagesLeft: left }: Situation): string[] {
   if (left === null) return ['Nothing is locked, and messages are unlimited.'];
   const free = Object.values(TOOLS).flatMap((tool) => (tool.free ? [tool.name] : []));
   const wrapUp = left > 1 ? 'Start settling on one next step.' : 'Give the one next step now.';
@@ -101,20 +101,20 @@ function planLines({ freeMessagesLeft: left }: Standing): string[] {
 }
 
 /** The request's `profile`. What can change within a session comes last. */
-export function profileText(standing: Standing, mask: Mask): string {
-  const approach = approachOf(standing);
+export function profileText(situation: Situation, mask: Mask): string {
+  const approach = approachOf(situation);
   let text = '';
   for (const { chars, items } of LEVELS) {
     const quote = (words: string, weight = 1) => clip(mask(words), chars * weight);
     const detail = { quote, items };
     const lines = [
-      ...personLines(standing, detail),
-      ...factSheet(standing, detail),
-      `Journey: ${journeyText(standing)}`,
-      `Momentum: ${momentumText(standing)}.`,
-      `Open next steps: ${openStepsText(standing, detail)}.`,
+      ...personLines(situation, detail),
+      ...factSheet(situation, detail),
+      `Journey: ${journeyText(situation)}`,
+      `Momentum: ${momentumText(situation)}.`,
+      `Open next steps: ${openStepsText(situation, detail)}.`,
       approach && `How to coach today: ${approach}`,
-      ...planLines(standing),
+      ...planLines(situation),
     ];
     text = joined(lines, '\n');
     if (text.length <= COACH_LIMITS.profileChars) break;

@@ -14,7 +14,7 @@ import type { ReplySource } from '@/core/records/coach';
 import type { Note } from '@/core/records/memory';
 import { COACH_LIMITS } from '@/packages/contracts/limits';
 
-import { factTerms, sharedTerms } from './fact-terms';
+import { factTerms, sharedTerms } from '@/core/memory/fact-terms';
 import { noteLine } from './memory';
 import { quoted, QUOTING_CHARS } from './quoting';
 import { joined } from './text';

@@ -1,10 +1,10 @@
 import { formatDay } from '@/core/days';
 import type { ChatMessage, Session } from '@/core/records/coach';
-import { countOf } from '@/core/words';
+import { countOf } from '@/core/text/counts';
 import { COACH_LIMITS } from '@/packages/contracts/limits';
 
-import type { IsForgotten } from './forgetting';
-import type { Mask } from './names/mask';
+import type { IsForgotten } from '@/core/memory/forgetting';
+import type { Mask } from '@/core/names/mask';
 import { clip, dateOf, joined, UNREAD, type Readable } from './text';
 
 const RECENT_SESSIONS = 4;

@@ -1,4 +1,4 @@
-import { withThousands } from '@/core/words';
+import { withThousands } from '@/core/text/counts';
 import { COACH_LIMITS } from '@/packages/contracts/limits';
 
 /** What to tell the user about a message that is too long to send. */

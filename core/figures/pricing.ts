@@ -1,6 +1,6 @@
 import { fromCents, toCents } from '@/core/money/amount';
 import type { RateAssumptions } from '@/core/records/profile';
-import { countOf } from '@/core/words';
+import { countOf } from '@/core/text/counts';
 
 import type { MoneyWriter } from './readiness-words';
 

@@ -1,4 +1,4 @@
-import { countOf } from '@/core/words';
+import { countOf } from '@/core/text/counts';
 
 import type { MissingFigure, Readiness } from './readiness';
 

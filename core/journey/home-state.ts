@@ -1,4 +1,4 @@
-import type { Countdown } from '@/core/countdown';
+import type { Countdown } from '@/core/figures/countdown';
 import { formatDay, type Day } from '@/core/days';
 import type { Momentum } from '@/core/momentum';
 

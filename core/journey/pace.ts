@@ -1,5 +1,5 @@
 import { addDays, daysBetween, formatDay, type Day } from '@/core/days';
-import { countOf } from '@/core/words';
+import { countOf } from '@/core/text/counts';
 
 import type { Journey } from './standing';
 

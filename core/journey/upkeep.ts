@@ -1,5 +1,5 @@
 import { daysBetween, localDay, type Day } from '@/core/days';
-import { daysInStage, isOpenLead } from '@/core/pipeline';
+import { daysInStage, isOpenLead } from '@/core/pipeline/stages';
 import type { Session } from '@/core/records/coach';
 import type { Lead } from '@/core/records/pipeline';
 import type { Profile } from '@/core/records/profile';

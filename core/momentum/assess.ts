@@ -1,6 +1,6 @@
 import type { Day } from '@/core/days';
 import type { Session } from '@/core/records/coach';
-import { countOf } from '@/core/words';
+import { countOf } from '@/core/text/counts';
 
 import { followThroughOf, type FollowThrough } from './follow-through';
 import { rhythmOf, WEEK, WEEKS_SCORED, type Rhythm } from './rhythm';

@@ -3,7 +3,7 @@ export { searchGuide, type GuideMatch } from '@/core/recall/guide';
 export {
   packPassages,
   resolveHits,
-  standingStatements,
+  lastingStatements,
   type PackedPassages,
 } from '@/core/recall/pack';
 export { rankPassages } from '@/core/recall/rank';

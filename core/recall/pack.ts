@@ -50,7 +50,7 @@ export function resolveHits(
  * passages found for its opening message. The best matches to that message are left for `recall`,
  * where they sit beside it.
  */
-export function standingStatements(found: readonly FoundPassage[]): FoundPassage[] {
+export function lastingStatements(found: readonly FoundPassage[]): FoundPassage[] {
   return found.filter(
     ({ kind, strength }, rank) => isOwnWords(kind) && (rank >= LEFT_FOR_RECALL || strength === 0),
   );

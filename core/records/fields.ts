@@ -2,7 +2,7 @@ import { z } from 'zod';
 
 import { fromCents, MAX_MONEY, toCents } from '@/core/money/amount';
 import { MONEY_PROBLEMS } from '@/core/money/parse';
-import { withThousands } from '@/core/words';
+import { withThousands } from '@/core/text/counts';
 
 export const idField = z.string().min(1).max(100);
 

@@ -1,6 +1,6 @@
 import { z } from 'zod';
 
-import { plainDigits } from '@/core/digits';
+import { plainDigits } from '@/core/text/digits';
 import { parseMoney } from '@/core/money/parse';
 
 /** Reads a money field's text, then applies the record's own rule. Blank reaches it as `null`. */

@@ -1,6 +1,6 @@
 import type { ChatMessage } from '@/core/records/coach';
 import { CALL_TURNS, TOP_SCORE, type CallScore } from '@/core/records/simulation';
-import { countOf } from '@/core/words';
+import { countOf } from '@/core/text/counts';
 
 export const CRITERIA = [
   { key: 'scoreQuestions', name: 'Questions asked' },
@@ -18,7 +18,7 @@ export const totalOf = (score: CallScore): number =>
 export const answeredPart = (transcript: readonly ChatMessage[]): ChatMessage[] =>
   transcript.filter(({ status }) => status === 'sent');
 
-export function callStanding(transcript: readonly ChatMessage[]) {
+export function callProgress(transcript: readonly ChatMessage[]) {
   const turns = answeredPart(transcript).filter(({ role }) => role === 'user').length;
   const short = CALL_TURNS.least - turns;
   return {

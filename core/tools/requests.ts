@@ -10,7 +10,7 @@ import type { NicheDetails } from '@/core/records/niche';
 import type { Offer } from '@/core/records/offer';
 import type { Channel } from '@/core/records/outreach';
 import type { OpenCall } from '@/core/records/simulation';
-import { countOf } from '@/core/words';
+import { countOf } from '@/core/text/counts';
 import type { CoachContext, CoachMessage } from '@/packages/contracts';
 import { COACH_LIMITS } from '@/packages/contracts/limits';
 

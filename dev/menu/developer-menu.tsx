@@ -10,7 +10,7 @@ import { Sheet } from '@/components/ui/sheet';
 import { Stack } from '@/components/ui/stack';
 import { Text } from '@/components/ui/text';
 import { formatDay } from '@/core/days';
-import { countOf } from '@/core/words';
+import { countOf } from '@/core/text/counts';
 import { changeDeveloperSettings, developerStore } from '@/dev/settings';
 import type { DeveloperSettings } from '@/dev/settings-schema';
 import { useToday } from '@/hooks/use-today';

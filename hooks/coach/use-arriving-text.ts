@@ -1,7 +1,7 @@
 import { useEffect, useState } from 'react';
 import { useStore } from 'zustand';
 
-import { useReducedMotion } from '@/hooks/use-reduced-motion';
+import { useReducedMotion } from '@/hooks/ui/use-reduced-motion';
 import { replyTextStore } from '@/services/coach/work';
 
 const TICK_MS = 60;

@@ -5,14 +5,14 @@ import { useStore } from 'zustand';
 
 import { needsCare } from '@/core/care';
 import { openSessionIn } from '@/core/coach/thread';
-import { useRecords } from '@/hooks/use-stored';
+import { useRecords } from '@/hooks/storage/use-stored';
 import { restoreDraft } from '@/services/coach/draft';
-import { arriveAtCoach, visitStore } from '@/services/coach/visit';
+import { arriveAtCoach, visitStore } from '@/services/sessions/visit';
 import { workStore } from '@/services/coach/work';
-import { openMemory } from '@/services/memory/open';
+import { prepareBriefing } from '@/services/briefing/open';
 import { messageStore } from '@/services/records/coach';
 
-import { useRecentSessions } from './use-next-step';
+import { useRecentSessions } from '@/hooks/sessions/use-next-step';
 
 const MESSAGES_PER_LOAD = 30;
 
@@ -24,7 +24,7 @@ const NO_SESSION = '';
 
 /** So that the first message waits neither on reading the past nor on compiling the care rules. */
 function prepareToSend() {
-  void openMemory();
+  void prepareBriefing();
   needsCare('');
 }
 

@@ -3,7 +3,7 @@ import { useStore } from 'zustand';
 
 import { needsCare } from '@/core/care';
 import { lengthProblem } from '@/core/coach/message-length';
-import { TYPING_PAUSE_MS } from '@/hooks/use-needs-care';
+import { TYPING_PAUSE_MS } from '@/hooks/care/use-needs-care';
 import { changeDraft, draftStore } from '@/services/coach/draft';
 
 import { actionTitle } from './talk-through';

@@ -3,8 +3,8 @@ import { useStore } from 'zustand';
 
 import { messagesLeft } from '@/core/coach/allowance';
 import type { ChatMessage } from '@/core/records/coach';
-import { useFullUnlock } from '@/hooks/use-profile';
-import { useStoredValue } from '@/hooks/use-stored';
+import { useFullUnlock } from '@/hooks/profile/use-profile';
+import { useStoredValue } from '@/hooks/storage/use-stored';
 import { useToday } from '@/hooks/use-today';
 import { clearSentText, draftStore } from '@/services/coach/draft';
 import { retryMessage, sendMessage } from '@/services/coach/messages';

@@ -1,6 +1,6 @@
 import { formatDay, localDay } from '@/core/days';
-import { useProfile } from '@/hooks/use-profile';
-import { useRecords } from '@/hooks/use-stored';
+import { useProfile } from '@/hooks/profile/use-profile';
+import { useRecords } from '@/hooks/storage/use-stored';
 import { useToday } from '@/hooks/use-today';
 import { runwaySnapshotStore } from '@/services/records/figures';
 

@@ -4,10 +4,10 @@ import { floorRate } from '@/core/figures/pricing';
 import { moneyFieldText } from '@/core/money/format';
 import { assumptionsFormSchema } from '@/core/records/figures-form';
 import { goBack } from '@/hooks/navigation';
-import { useDraftForm } from '@/hooks/use-draft-form';
-import { usePreferences, useProfile } from '@/hooks/use-profile';
-import { deviceLocale } from '@/services/locale';
-import { savePreferences } from '@/services/preferences';
+import { useDraftForm } from '@/hooks/form/use-draft-form';
+import { usePreferences, useProfile } from '@/hooks/profile/use-profile';
+import { deviceLocale } from '@/services/device/locale';
+import { savePreferences } from '@/services/profile/preferences';
 
 export function useRateAssumptions() {
   const saved = usePreferences().rateAssumptions;

@@ -4,11 +4,11 @@ import { assessReadiness, type Figures } from '@/core/figures/readiness';
 import { sumMoney } from '@/core/money/amount';
 import { moneyFieldText } from '@/core/money/format';
 import { figuresFormSchema } from '@/core/records/figures-form';
-import { useDraftForm } from '@/hooks/use-draft-form';
-import { useProfile } from '@/hooks/use-profile';
-import { useRecords } from '@/hooks/use-stored';
-import { deviceLocale } from '@/services/locale';
-import { saveFigures } from '@/services/profile';
+import { useDraftForm } from '@/hooks/form/use-draft-form';
+import { useProfile } from '@/hooks/profile/use-profile';
+import { useRecords } from '@/hooks/storage/use-stored';
+import { deviceLocale } from '@/services/device/locale';
+import { saveFigures } from '@/services/profile/details';
 import { leadIncomeStore } from '@/services/records/figures';
 
 import { useFiguresAge } from './use-figures-age';

@@ -1,8 +1,8 @@
-import { leapCountdown } from '@/core/countdown';
+import { leapCountdown } from '@/core/figures/countdown';
 import { greetingOf, homeStateOf } from '@/core/journey/home-state';
 import { useJourney } from '@/hooks/journey/use-journey';
 import { useMomentum } from '@/hooks/journey/use-momentum';
-import { useProfile } from '@/hooks/use-profile';
+import { useProfile } from '@/hooks/profile/use-profile';
 import { useToday } from '@/hooks/use-today';
 
 export function useHome() {

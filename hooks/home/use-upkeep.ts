@@ -1,9 +1,9 @@
 import { ROUTES } from '@/constants/routes';
 import { upkeepOf, type Upkeep } from '@/core/journey/upkeep';
-import { useNextStep } from '@/hooks/coach/use-next-step';
+import { useNextStep } from '@/hooks/sessions/use-next-step';
 import { goToTab, openTool } from '@/hooks/navigation';
-import { useProfile } from '@/hooks/use-profile';
-import { useRecords } from '@/hooks/use-stored';
+import { useProfile } from '@/hooks/profile/use-profile';
+import { useRecords } from '@/hooks/storage/use-stored';
 import { useToday } from '@/hooks/use-today';
 import { sessionStore } from '@/services/records/coach';
 import { leadStore } from '@/services/records/figures';

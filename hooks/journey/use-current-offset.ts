@@ -2,7 +2,7 @@ import { useMemo, useState } from 'react';
 import { useWindowDimensions, type LayoutChangeEvent } from 'react-native';
 
 import { SPACE } from '@/constants/theme';
-import { useTextScale } from '@/hooks/use-text-scale';
+import { useTextScale } from '@/hooks/ui/use-text-scale';
 
 /** The share of the window that a stage's earlier modules may take, above the current one. */
 const LEAD_IN_SHARE = 0.22;

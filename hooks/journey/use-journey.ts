@@ -1,6 +1,6 @@
 import { surveyJourney, type Journey } from '@/core/journey';
-import { useFullUnlock } from '@/hooks/use-profile';
-import { useRecords } from '@/hooks/use-stored';
+import { useFullUnlock } from '@/hooks/profile/use-profile';
+import { useRecords } from '@/hooks/storage/use-stored';
 import { actionDoneStore, moduleStateStore } from '@/services/records/journey';
 import type { LoadStatus } from '@/services/storage/documents';
 

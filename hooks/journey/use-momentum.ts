@@ -4,9 +4,9 @@ import {
   MOMENTUM_DAYS,
   type Momentum,
 } from '@/core/momentum';
-import { useCountedDays } from '@/hooks/use-counted-days';
-import { usePreferences } from '@/hooks/use-profile';
-import { useRecords } from '@/hooks/use-stored';
+import { useCountedDays } from '@/hooks/journey/use-counted-days';
+import { usePreferences } from '@/hooks/profile/use-profile';
+import { useRecords } from '@/hooks/storage/use-stored';
 import { useToday } from '@/hooks/use-today';
 import { sessionStore } from '@/services/records/coach';
 

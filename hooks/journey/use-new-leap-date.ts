@@ -3,9 +3,9 @@ import { useState } from 'react';
 import type { Day } from '@/core/days';
 import { leapDateRule } from '@/core/records/profile-form';
 import { showSuccess } from '@/hooks/feedback';
-import { useProfile } from '@/hooks/use-profile';
+import { useProfile } from '@/hooks/profile/use-profile';
 import { useToday } from '@/hooks/use-today';
-import { saveProfile } from '@/services/profile';
+import { saveProfile } from '@/services/profile/details';
 import { STORAGE_MESSAGES } from '@/services/storage/failure';
 
 export function useNewLeapDate(onSaved: () => void) {

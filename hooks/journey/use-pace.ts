@@ -1,6 +1,6 @@
 import { paceOf, type Journey, type Pace } from '@/core/journey';
 import { isWelcomedBack } from '@/core/momentum';
-import { useProfile } from '@/hooks/use-profile';
+import { useProfile } from '@/hooks/profile/use-profile';
 import { useToday } from '@/hooks/use-today';
 
 import { useMomentum } from './use-momentum';

@@ -1,8 +1,8 @@
 import { PLAN_TITLE, planOf, planText } from '@/core/journey/plan';
 import { copyText } from '@/hooks/copy-text';
 import { showProblem } from '@/hooks/feedback';
-import { useProfile } from '@/hooks/use-profile';
-import { shareText } from '@/services/journey/share';
+import { useProfile } from '@/hooks/profile/use-profile';
+import { shareText } from '@/services/device/share';
 
 import { useAnswers } from './use-answers';
 

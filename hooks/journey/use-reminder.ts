@@ -3,7 +3,7 @@ import { useStore } from 'zustand';
 
 import type { TimeOfDay } from '@/core/journey/reminder-times';
 import { reportSave, showProblem, showSuccess } from '@/hooks/feedback';
-import { usePreferences } from '@/hooks/use-profile';
+import { usePreferences } from '@/hooks/profile/use-profile';
 import {
   reminderProblemStore,
   setReminderTime,

@@ -2,8 +2,8 @@ import { useState } from 'react';
 
 import type { JourneyModule } from '@/content/journey';
 import { showProblem } from '@/hooks/feedback';
-import { usePreferences } from '@/hooks/use-profile';
-import { hapticSuccess } from '@/services/haptics';
+import { usePreferences } from '@/hooks/profile/use-profile';
+import { hapticSuccess } from '@/services/device/haptics';
 import { setActionDone } from '@/services/journey/ticks';
 import { canRemind } from '@/services/reminders';
 import { STORAGE_MESSAGES } from '@/services/storage/failure';

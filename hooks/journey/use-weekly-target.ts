@@ -1,6 +1,6 @@
 import { reportSave } from '@/hooks/feedback';
-import { usePreferences } from '@/hooks/use-profile';
-import { savePreferences } from '@/services/preferences';
+import { usePreferences } from '@/hooks/profile/use-profile';
+import { savePreferences } from '@/services/profile/preferences';
 
 const setTarget = async (weeklyTarget: number) =>
   reportSave(await savePreferences({ weeklyTarget }));

@@ -3,7 +3,7 @@ import { useState } from 'react';
 import { NEW_RECORD, ROUTES } from '@/constants/routes';
 import { noteFormSchema, type Note } from '@/core/records/memory';
 import { goBack } from '@/hooks/navigation';
-import { useDraftForm } from '@/hooks/use-draft-form';
+import { useDraftForm } from '@/hooks/form/use-draft-form';
 import { newId } from '@/services/ids';
 import { addNote, correctNote, noteDraftKey } from '@/services/memory';
 

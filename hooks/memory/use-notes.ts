@@ -1,10 +1,10 @@
 import { router, type Href } from 'expo-router';
 
 import { ROUTES } from '@/constants/routes';
-import { notesOf } from '@/core/briefing/past';
+import { notesOf } from '@/core/memory/past';
 import type { Note } from '@/core/records/memory';
 import { askToDelete, reportSave } from '@/hooks/feedback';
-import { useRecords } from '@/hooks/use-stored';
+import { useRecords } from '@/hooks/storage/use-stored';
 import { deleteNote } from '@/services/memory';
 import { sessionStore } from '@/services/records/coach';
 import { answerStore } from '@/services/records/journey';

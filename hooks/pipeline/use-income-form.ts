@@ -4,9 +4,9 @@ import { moneyFieldText } from '@/core/money/format';
 import { leadIncomeSchema, type Lead } from '@/core/records/pipeline';
 import { typedMoney } from '@/core/records/typed';
 import { reportSave } from '@/hooks/feedback';
-import { useDraftForm } from '@/hooks/use-draft-form';
-import { countLeadIncome, endLeadIncome, incomeDraftKey } from '@/services/leads';
-import { deviceLocale } from '@/services/locale';
+import { useDraftForm } from '@/hooks/form/use-draft-form';
+import { countLeadIncome, endLeadIncome, incomeDraftKey } from '@/services/pipeline/leads';
+import { deviceLocale } from '@/services/device/locale';
 
 import { useLeadIncome } from './use-lead-income';
 

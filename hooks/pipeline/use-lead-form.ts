@@ -1,9 +1,9 @@
 import { moneyFieldText } from '@/core/money/format';
 import { leadSchema, type Lead } from '@/core/records/pipeline';
 import { typedMoney } from '@/core/records/typed';
-import { useRecordForm } from '@/hooks/use-record-form';
-import { addLead, editLead, removeLead } from '@/services/leads';
-import { deviceLocale } from '@/services/locale';
+import { useRecordForm } from '@/hooks/form/use-record-form';
+import { addLead, editLead, removeLead } from '@/services/pipeline/leads';
+import { deviceLocale } from '@/services/device/locale';
 
 import { useLeadIncome } from './use-lead-income';
 

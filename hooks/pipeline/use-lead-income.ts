@@ -1,4 +1,4 @@
-import { useRecord } from '@/hooks/use-stored';
+import { useRecord } from '@/hooks/storage/use-stored';
 import { leadIncomeStore } from '@/services/records/figures';
 
 /** What that lead adds to side income each month, if it counts. */

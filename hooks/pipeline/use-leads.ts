@@ -1,5 +1,5 @@
 import type { Lead } from '@/core/records/pipeline';
-import { useRecords } from '@/hooks/use-stored';
+import { useRecords } from '@/hooks/storage/use-stored';
 import { leadStore } from '@/services/records/figures';
 import type { LoadStatus } from '@/services/storage/documents';
 

@@ -1,7 +1,7 @@
 import { useState } from 'react';
 
 import { sumMoney } from '@/core/money/amount';
-import { groupByStage } from '@/core/pipeline';
+import { groupByStage } from '@/core/pipeline/stages';
 import type { Lead, LeadStage } from '@/core/records/pipeline';
 
 import { useLeads } from './use-leads';

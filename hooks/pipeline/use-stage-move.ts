@@ -1,9 +1,9 @@
 import { useState } from 'react';
 
-import { LEAD_STAGE_NAMES } from '@/core/pipeline';
+import { LEAD_STAGE_NAMES } from '@/core/pipeline/stages';
 import type { LeadStage } from '@/core/records/pipeline';
 import { reportSave } from '@/hooks/feedback';
-import { moveLead } from '@/services/leads';
+import { moveLead } from '@/services/pipeline/leads';
 
 export type LeadQuestion = 'stage' | 'income';
 

@@ -1,10 +1,10 @@
 import { moneyFieldText } from '@/core/money/format';
 import type { Profile } from '@/core/records/profile';
 import { profileFormSchema } from '@/core/records/profile-form';
-import { useDraftForm } from '@/hooks/use-draft-form';
+import { useDraftForm } from '@/hooks/form/use-draft-form';
 import { useToday } from '@/hooks/use-today';
-import { deviceCurrency, deviceLocale } from '@/services/locale';
-import { saveProfile } from '@/services/profile';
+import { deviceCurrency, deviceLocale } from '@/services/device/locale';
+import { saveProfile } from '@/services/profile/details';
 
 export const BLOCKER_SLOTS = [0, 1, 2] as const;
 

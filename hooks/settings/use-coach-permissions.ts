@@ -1,8 +1,8 @@
 import { useConsent } from '@/hooks/coach/use-consent';
 import { reportSave } from '@/hooks/feedback';
-import { useStoredValue } from '@/hooks/use-stored';
+import { useStoredValue } from '@/hooks/storage/use-stored';
 import { withdrawConsent } from '@/services/coach/gate';
-import { savePreferences } from '@/services/preferences';
+import { savePreferences } from '@/services/profile/preferences';
 import { consentStore } from '@/services/records/coach';
 import { preferencesStore } from '@/services/records/profile';
 

@@ -1,5 +1,5 @@
 import { reportSave } from '@/hooks/feedback';
-import { useStorageFaults } from '@/hooks/use-storage-state';
+import { useStorageFaults } from '@/hooks/storage/use-storage-state';
 import { useTask } from '@/hooks/use-task';
 import { setAsideDamaged, titleOfStored } from '@/services/backup/recovery';
 import { launch } from '@/services/launch';

@@ -3,7 +3,7 @@ import { useEffect, useState } from 'react';
 import { SCRIPT_STEPS, scriptStepField, type BrandScript } from '@/core/records/brand-script';
 import { isWritten } from '@/core/tools/brand-script';
 import { askToDelete, reportSave } from '@/hooks/feedback';
-import { useRecords } from '@/hooks/use-stored';
+import { useRecords } from '@/hooks/storage/use-stored';
 import { brandScriptStore } from '@/services/records/tools';
 import { blankScript, keepScript, openScript, removeScript } from '@/services/tools/brand-script';
 

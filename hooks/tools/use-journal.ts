@@ -3,9 +3,9 @@ import { useWatch } from 'react-hook-form';
 
 import { journalFormSchema, type JournalEntry } from '@/core/records/journal';
 import { entryOn, promptFor } from '@/core/tools/journal';
-import { useNeedsCare } from '@/hooks/use-needs-care';
-import { useRecordForm } from '@/hooks/use-record-form';
-import { useRecords } from '@/hooks/use-stored';
+import { useNeedsCare } from '@/hooks/care/use-needs-care';
+import { useRecordForm } from '@/hooks/form/use-record-form';
+import { useRecords } from '@/hooks/storage/use-stored';
 import { useToday } from '@/hooks/use-today';
 import { journalEntryStore } from '@/services/records/tools';
 import { addEntry, editEntry, RECENT_ENTRIES, removeEntry } from '@/services/tools/journal';

@@ -11,7 +11,7 @@ import { fieldsReplaced, readSuggestions } from '@/core/tools/niche-suggestions'
 import { nicheRequest } from '@/core/tools/requests';
 import { useCoachRequest } from '@/hooks/coach/use-coach-request';
 import { askToConfirm } from '@/hooks/feedback';
-import { useRecordForm } from '@/hooks/use-record-form';
+import { useRecordForm } from '@/hooks/form/use-record-form';
 import { removeNiche, saveNiche } from '@/services/tools/niches';
 
 export function useNicheForm(niche: Niche | undefined) {

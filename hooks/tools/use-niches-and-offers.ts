@@ -1,4 +1,4 @@
-import { useRecords } from '@/hooks/use-stored';
+import { useRecords } from '@/hooks/storage/use-stored';
 import { nicheStore, offerStore } from '@/services/records/tools';
 
 /** What the other tools link to. */

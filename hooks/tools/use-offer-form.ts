@@ -2,8 +2,8 @@ import { useWatch } from 'react-hook-form';
 
 import { moneyFieldText } from '@/core/money/format';
 import { offerFormSchema, type Offer } from '@/core/records/offer';
-import { useRecordForm } from '@/hooks/use-record-form';
-import { deviceLocale } from '@/services/locale';
+import { useRecordForm } from '@/hooks/form/use-record-form';
+import { deviceLocale } from '@/services/device/locale';
 import { removeOffer, saveOffer } from '@/services/tools/offers';
 
 export function useOfferForm(offer: Offer | undefined) {

@@ -6,7 +6,7 @@ import { readDraftedMessage } from '@/core/tools/reply-text';
 import { outreachRequest } from '@/core/tools/requests';
 import { useCoachRequest } from '@/hooks/coach/use-coach-request';
 import { askToConfirm } from '@/hooks/feedback';
-import { useRecordForm } from '@/hooks/use-record-form';
+import { useRecordForm } from '@/hooks/form/use-record-form';
 import { removeTemplate, saveTemplate } from '@/services/tools/outreach';
 
 import { useNichesAndOffers } from './use-niches-and-offers';

@@ -5,7 +5,7 @@ import { z } from 'zod';
 import { ROUTES } from '@/constants/routes';
 import { findPersona, PERSONAS } from '@/content/personas';
 import type { OpenCall } from '@/core/records/simulation';
-import { callStanding } from '@/core/tools/call';
+import { callProgress } from '@/core/tools/call';
 import { prospectRequest } from '@/core/tools/requests';
 import { useCoachRequest } from '@/hooks/coach/use-coach-request';
 import { askToDelete, reportSave } from '@/hooks/feedback';
@@ -81,7 +81,7 @@ export function usePracticeCall(call: OpenCall) {
   }
 
   return {
-    ...callStanding(call.transcript),
+    ...callProgress(call.transcript),
     persona,
     coach,
     typed,

@@ -3,7 +3,7 @@ import { useState } from 'react';
 
 import { NEW_RECORD, ROUTES } from '@/constants/routes';
 import { hasRoom, quarterOf, quartersOnOffer, type Quarter } from '@/core/tools/quarters';
-import { useRecords } from '@/hooks/use-stored';
+import { useRecords } from '@/hooks/storage/use-stored';
 import { useToday } from '@/hooks/use-today';
 import { rockStore } from '@/services/records/tools';
 

@@ -3,8 +3,8 @@ import { useWatch } from 'react-hook-form';
 
 import { notesByWeek, rockFormSchema, type Rock } from '@/core/records/rock';
 import { hasRoom, QUARTER_FULL, quarterOf, quartersOnOffer } from '@/core/tools/quarters';
-import { useRecordForm } from '@/hooks/use-record-form';
-import { useRecords } from '@/hooks/use-stored';
+import { useRecordForm } from '@/hooks/form/use-record-form';
+import { useRecords } from '@/hooks/storage/use-stored';
 import { useToday } from '@/hooks/use-today';
 import { rockStore } from '@/services/records/tools';
 import { removeRock, saveRock } from '@/services/tools/rocks';

@@ -3,7 +3,7 @@ import { useEffect, useRef, useState } from 'react';
 
 import { inAppPath } from '@/core/in-app-path';
 import { goBack } from '@/hooks/navigation';
-import { useFullUnlock } from '@/hooks/use-profile';
+import { useFullUnlock } from '@/hooks/profile/use-profile';
 import { fetchPrice, type UnlockFailure } from '@/services/billing/entitlement';
 
 import { useUnlock } from './use-unlock';

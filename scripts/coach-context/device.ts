@@ -1,7 +1,7 @@
 import { addDays, noonOf, type Day } from '@/core/days';
 import type { ChatMessage } from '@/core/records/coach';
 import { DEFAULT_SAFETY_MONTHS, type Profile } from '@/core/records/profile';
-import { countToday } from '@/services/activity';
+import { countToday } from '@/services/journey/activity';
 import { timestamp } from '@/services/clock';
 import { composition } from '@/services/composition';
 import { refreshRecall } from '@/services/recall';

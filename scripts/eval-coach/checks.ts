@@ -1,4 +1,4 @@
-import { factTerms, sharedTerms } from '@/core/briefing/fact-terms';
+import { factTerms, sharedTerms } from '@/core/memory/fact-terms';
 import { sentencesOf } from '@/core/briefing/text';
 import { COACH_LIMITS, type CoachContext, type SessionEnding } from '@/packages/contracts';
 

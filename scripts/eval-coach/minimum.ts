@@ -1,15 +1,15 @@
-import { leapCountdown } from '@/core/countdown';
+import { leapCountdown } from '@/core/figures/countdown';
 import { assessReadiness } from '@/core/figures/readiness';
 import { replacementText } from '@/core/figures/readiness-words';
 import { COACH_LIMITS, type CoachContext } from '@/packages/contracts';
 import { must } from '@/scripts/coach-context/device';
 import { readJourney } from '@/services/journey/standing';
-import { loadStanding } from '@/services/memory/standing';
+import { loadSituation } from '@/services/briefing/situation';
 import { messageStore, sessionStore } from '@/services/records/coach';
 
 /** The baseline: the same persona with a profile summary, the last summary and 20 messages. */
 export async function minimumOf({ system, lastSummary }: CoachContext): Promise<CoachContext> {
-  const { profile, today } = await must(loadStanding());
+  const { profile, today } = await must(loadSituation());
   const sessions = await must(sessionStore.load());
   const threads = await Promise.all(sessions.map(({ id }) => must(messageStore(id).load())));
   return {

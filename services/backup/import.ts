@@ -8,7 +8,7 @@ import { readJson, type ByteSource } from '@/core/backup/read-json';
 import { momentField } from '@/core/records/fields';
 import { preferencesSchema, profileSchema } from '@/core/records/profile';
 import { fail, succeed, type Result } from '@/core/result';
-import { withThousands } from '@/core/words';
+import { withThousands } from '@/core/text/counts';
 import { allowanceStore } from '@/services/records/coach';
 import { storage } from '@/services/storage';
 import type { Stored } from '@/services/storage/failure';

@@ -14,7 +14,7 @@ import type { Stored } from '@/services/storage/failure';
 import { countAnswer, freeMessagesLeft } from './allowance';
 import type { MessageDraft } from './draft';
 import { hasConsent, requestReply } from './gate';
-import { findOpenSession, noteActivity } from './visit';
+import { findOpenSession, noteActivity } from '@/services/sessions/visit';
 import { replyTextStore, runAlone, workStore } from './work';
 import type { Work, WorkFailure, WorkResult } from './work';
 

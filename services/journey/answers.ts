@@ -6,7 +6,7 @@ import { succeed } from '@/core/result';
 
 import { timestamp } from '@/services/clock';
 import { discardDraft, draftIfCutShort, keepDraft, readDraft } from '@/services/drafts';
-import { inTurn } from '@/services/in-turn';
+import { inTurn } from '@/services/storage/in-turn';
 import { answerStore } from '@/services/records/journey';
 import type { Stored } from '@/services/storage/failure';
 

@@ -6,7 +6,7 @@ import {
   type Momentum,
 } from '@/core/momentum';
 import { succeed } from '@/core/result';
-import { countedDaysOf } from '@/core/streak';
+import { countedDaysOf } from '@/core/momentum/streak';
 
 import { today } from '@/services/clock';
 import { sessionStore } from '@/services/records/coach';

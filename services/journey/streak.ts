@@ -1,6 +1,6 @@
 import type { Day } from '@/core/days';
 import type { KnownRun } from '@/core/records/journey';
-import { countedDaysOf, joinedStreak, lastDayOfStreak, streakLength } from '@/core/streak';
+import { countedDaysOf, joinedStreak, lastDayOfStreak, streakLength } from '@/core/momentum/streak';
 
 import { activityDayStore, KNOWN_RUN, knownRunStore } from '@/services/records/journey';
 import { storage } from '@/services/storage';

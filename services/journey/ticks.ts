@@ -2,9 +2,9 @@ import type { JourneyModule } from '@/content/journey';
 import { findAction, standingOf, type ModuleStanding } from '@/core/journey';
 import { fail, succeed, type Result } from '@/core/result';
 
-import { countToday } from '@/services/activity';
+import { countToday } from '@/services/journey/activity';
 import { timestamp, today } from '@/services/clock';
-import { inTurn } from '@/services/in-turn';
+import { inTurn } from '@/services/storage/in-turn';
 import { readJourney } from './standing';
 import { actionDoneStore, moduleStateStore } from '@/services/records/journey';
 import type { StorageFailure, Stored } from '@/services/storage/failure';

@@ -1,5 +1,5 @@
-export { briefCoach, briefEnding, type Briefing } from './brief';
-export { withNames } from './names';
+export { briefCoach, briefEnding, type Briefing } from '@/services/briefing/brief';
+export { withNames } from '@/services/names/books';
 export {
   addNote,
   correctNote,

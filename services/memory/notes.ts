@@ -1,7 +1,7 @@
-import { forgettingOf, traceOf } from '@/core/briefing/forgetting';
-import { groundsOf, replaces } from '@/core/briefing/learning';
-import { notesOf, sessionsById } from '@/core/briefing/past';
-import { fingerprint } from '@/core/fingerprint';
+import { forgettingOf, traceOf } from '@/core/memory/forgetting';
+import { groundsOf, replaces } from '@/core/memory/learning';
+import { notesOf, sessionsById } from '@/core/memory/past';
+import { fingerprint } from '@/core/text/fingerprint';
 import type { Note } from '@/core/records/memory';
 import { fail, succeed } from '@/core/result';
 import { COACH_LIMITS } from '@/packages/contracts/limits';
@@ -16,7 +16,7 @@ import { preferencesStore } from '@/services/records/profile';
 import { storage } from '@/services/storage';
 import type { Stored } from '@/services/storage/failure';
 
-import { withNames } from './names';
+import { withNames } from '@/services/names/books';
 import { loadIntact, loadPast } from './past';
 
 const inOrder = createQueue();

@@ -1,4 +1,4 @@
-import type { Past } from '@/core/briefing/past';
+import type { Past } from '@/core/memory/past';
 import { succeed } from '@/core/result';
 import { sessionStore } from '@/services/records/coach';
 import { answerStore } from '@/services/records/journey';

@@ -1,6 +1,6 @@
 import { MODULES } from '@/content/journey';
 import { localDay } from '@/core/days';
-import { fingerprint } from '@/core/fingerprint';
+import { fingerprint } from '@/core/text/fingerprint';
 import type { Hit, Passage, RecallSource } from '@/core/recall';
 import type { ChatMessage, Session } from '@/core/records/coach';
 import type { Answer } from '@/core/records/journey';

@@ -2,7 +2,7 @@ import type { Day } from '@/core/days';
 import { ENTRY_CHARS, type EntryDetails, type JournalEntry } from '@/core/records/journal';
 import { fail } from '@/core/result';
 import { entryOn } from '@/core/tools/journal';
-import { countToday } from '@/services/activity';
+import { countToday } from '@/services/journey/activity';
 import { today } from '@/services/clock';
 import { createQueue } from '@/services/queue';
 import { journalEntryStore } from '@/services/records/tools';

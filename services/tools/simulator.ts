@@ -4,7 +4,7 @@ import type { Niche } from '@/core/records/niche';
 import type { Offer } from '@/core/records/offer';
 import type { CallScore, OpenCall } from '@/core/records/simulation';
 import { fail, succeed, type Result } from '@/core/result';
-import { answeredPart, callStanding } from '@/core/tools/call';
+import { answeredPart, callProgress } from '@/core/tools/call';
 import { readProspectLine } from '@/core/tools/reply-text';
 import { scoreRequests } from '@/core/tools/requests';
 import { readScore } from '@/core/tools/score';
@@ -87,7 +87,7 @@ export async function discardCall(): Promise<Stored> {
 
 /** The run is written before the call is closed, and has its id, so a kill loses and doubles nothing. */
 export async function finishCall(call: OpenCall, score: CallScore): Promise<Stored> {
-  if (!callStanding(call.transcript).canScore) return fail('invalid');
+  if (!callProgress(call.transcript).canScore) return fail('invalid');
   const saved = await simulationRunStore.add({
     ...score,
     id: call.id,

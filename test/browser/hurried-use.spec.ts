@@ -35,7 +35,7 @@ test('text is there after a reload that follows the typing at once', async ({ pa
   await onboard(page);
   await unlock(page);
   for (const address of [
-    '/tools/message',
+    '/tools/brandscript',
     '/coach',
     '/tools/pipeline/new',
     `/action/${ACTIONS[0].id}`,
@@ -91,8 +91,8 @@ test('a form left open does not undo what a second tab has saved', async ({ page
   await expect(page.getByLabel('Monthly salary')).toHaveValue('7000');
   await expect(field(page, 'Savings')).toHaveValue('9000');
 
-  await visit(page, '/tools/message');
-  await visit(other, '/tools/message');
+  await visit(page, '/tools/brandscript');
+  await visit(other, '/tools/brandscript');
   await other.getByRole('textbox').fill('Café owners');
   await expect(page.getByRole('textbox')).toHaveValue('Café owners');
   await tap(page, 'Next');

@@ -26,7 +26,7 @@ test('acceptance 11: a sixth rock is blocked, and a message says the quarter is 
   await expect(shown(page, /This quarter is full/)).toBeInViewport();
   await expect(field(page, 'Title')).toHaveCount(0);
 
-  await page.goto('/tools/quarter/new');
+  await page.goto('/tools/rocks/new');
   await field(page, 'Title').fill('Priority 6');
   await tap(page, 'Save');
   await expect(shown(page, /This quarter is full/)).toBeInViewport();

@@ -8,7 +8,7 @@ import {
   verdictReason,
   verdictText,
 } from '@/core/figures/readiness-words';
-import { replacementTrend } from '@/core/progress';
+import { replacementTrend } from '@/core/figures/progress';
 
 const UNKNOWN = { monthlySalary: null, savings: null, monthlyExpenses: null, sideIncome: null };
 const assess = (figures, leadIncome = []) =>

@@ -10,8 +10,9 @@ test.each(['', 'delet', 'deleted', 'do not delete', 'yes'])('"%s" does not', (ty
   expect(confirmsDeletion(typed)).toBe(false),
 );
 
-test.each(['/coach', '/tools/message', '/tools/offers/a%20b'])('%s is a path in the app', (path) =>
-  expect(inAppPath(path)).toBe(path),
+test.each(['/coach', '/tools/brandscript', '/tools/offers/a%20b'])(
+  '%s is a path in the app',
+  (path) => expect(inAppPath(path)).toBe(path),
 );
 
 test.each([

@@ -5,8 +5,8 @@ import { Platform } from 'react-native';
 import { Markdown } from '@/components/coach/markdown';
 import { isSecondTap } from '@/components/ui/double-tap';
 import { FONT } from '@/constants/theme';
-import { hapticTap } from '@/services/haptics';
-import { deviceLocale } from '@/services/locale';
+import { hapticTap } from '@/services/device/haptics';
+import { deviceLocale } from '@/services/device/locale';
 
 jest.mock('expo-haptics', () => ({
   ...jest.requireActual('expo-haptics'),

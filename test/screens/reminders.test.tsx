@@ -5,7 +5,7 @@ import { ReminderSettings } from '@/components/journey/reminder-settings';
 import { Button } from '@/components/ui/button';
 import { MODULES } from '@/content/journey';
 import { useTick } from '@/hooks/journey/use-tick';
-import { countToday } from '@/services/activity';
+import { countToday } from '@/services/journey/activity';
 import { composition } from '@/services/composition';
 import {
   keepRemindersInStep,

@@ -6,8 +6,8 @@ import {
   endLeadIncome,
   moveLead,
   removeLead,
-} from '@/services/leads';
-import { saveCurrency, saveFigures, saveProfile } from '@/services/profile';
+} from '@/services/pipeline/leads';
+import { saveCurrency, saveFigures, saveProfile } from '@/services/profile/details';
 import { leadStore, runwaySnapshotStore } from '@/services/records/figures';
 import { profileStore } from '@/services/records/profile';
 

@@ -5,7 +5,7 @@ import { MODULES } from '@/content/journey';
 import { addDays } from '@/core/days';
 import { MOMENTUM_DAYS } from '@/core/momentum';
 import { ANSWER_LIMIT } from '@/core/records/journey';
-import { joinedStreak } from '@/core/streak';
+import { joinedStreak } from '@/core/momentum/streak';
 import { today } from '@/services/clock';
 import { readAnswerDraft, saveAnswerText, saveChoice } from '@/services/journey/answers';
 import { readJourney } from '@/services/journey/standing';

@@ -3,7 +3,7 @@ import type { CoachClient, SendOptions } from '@/services/coach/coach-client';
 import { connectionStore } from '@/services/coach/connection';
 import { grantConsent } from '@/services/coach/gate';
 import { composition } from '@/services/composition';
-import { saveProfile } from '@/services/profile';
+import { saveProfile } from '@/services/profile/details';
 import { messagePages, sessionStore } from '@/services/records/coach';
 
 export const ENDING = { summary: 'You chose a niche.', nextStep: 'Ring one bakery.' };

@@ -1,4 +1,4 @@
-import { HelpCard } from '@/components/coach/help-card';
+import { HelpCard } from '@/components/care/help-card';
 import { RecordList } from '@/components/form/record-list';
 import { EntryCard } from '@/components/tools/journal/entry-card';
 import { Card } from '@/components/ui/card';
@@ -7,7 +7,7 @@ import { NEW_RECORD } from '@/constants/routes';
 import { latestDayFirst } from '@/core/tools/journal';
 import { openRecord } from '@/hooks/navigation';
 import { useTodaysEntry } from '@/hooks/tools/use-journal';
-import { useNeedsCare } from '@/hooks/use-needs-care';
+import { useNeedsCare } from '@/hooks/care/use-needs-care';
 import { journalEntryStore } from '@/services/records/tools';
 
 export default function JournalRoute() {

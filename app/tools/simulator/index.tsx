@@ -1,7 +1,7 @@
 import { RecordList } from '@/components/form/record-list';
 import { RunCard } from '@/components/tools/simulator/run-card';
 import { CALL_TURNS } from '@/core/records/simulation';
-import { useStoredValue } from '@/hooks/use-stored';
+import { useStoredValue } from '@/hooks/storage/use-stored';
 import { openCallStore, simulationRunStore } from '@/services/records/tools';
 
 const FIRST_CALL = {

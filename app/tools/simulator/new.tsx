@@ -1,8 +1,8 @@
 import { ToolScreen } from '@/components/form/tool-screen';
 import { CallScreen } from '@/components/tools/simulator/call-screen';
 import { CallSetup } from '@/components/tools/simulator/call-setup';
-import { useLastSeen } from '@/hooks/use-last-seen';
-import { useStoredValue } from '@/hooks/use-stored';
+import { useLastSeen } from '@/hooks/form/use-last-seen';
+import { useStoredValue } from '@/hooks/storage/use-stored';
 import { openCallStore } from '@/services/records/tools';
 
 export default function PracticeCallRoute() {

@@ -1,13 +1,13 @@
 import { StyleSheet } from 'react-native';
 
-import { HelpCard } from '@/components/coach/help-card';
+import { HelpCard } from '@/components/care/help-card';
 import { FormText } from '@/components/form/fields';
 import { FormScreen } from '@/components/form/form-screen';
 import { Text } from '@/components/ui/text';
 import { SPACE } from '@/constants/theme';
 import { friendlyDay } from '@/core/days';
 import { ENTRY_CHARS, type JournalEntry } from '@/core/records/journal';
-import { withThousands } from '@/core/words';
+import { withThousands } from '@/core/text/counts';
 import { useEntryForm } from '@/hooks/tools/use-journal';
 
 import { MoodField } from './mood-field';

@@ -8,8 +8,8 @@ import { Text } from '@/components/ui/text';
 import { Touchable } from '@/components/ui/touchable';
 import { CORNER, SPACE } from '@/constants/theme';
 import type { EntryDetails } from '@/core/records/journal';
-import { useColors } from '@/hooks/use-colors';
-import { useTextScale } from '@/hooks/use-text-scale';
+import { useColors } from '@/hooks/ui/use-colors';
+import { useTextScale } from '@/hooks/ui/use-text-scale';
 
 import { MOODS } from './moods';
 

@@ -8,7 +8,7 @@ import { Stack } from '@/components/ui/stack';
 import { SPACE, TYPE } from '@/constants/theme';
 import { MAX_DELIVERABLES } from '@/core/records/offer';
 import type { OfferFormState } from '@/hooks/tools/use-offer-form';
-import { useTextScale } from '@/hooks/use-text-scale';
+import { useTextScale } from '@/hooks/ui/use-text-scale';
 
 export function DeliverablesField({
   control,

@@ -1,9 +1,9 @@
 import { RecordCard } from '@/components/form/record-card';
 import { Text } from '@/components/ui/text';
 import type { Offer } from '@/core/records/offer';
-import { countOf } from '@/core/words';
+import { countOf } from '@/core/text/counts';
 import { useNichesAndOffers } from '@/hooks/tools/use-niches-and-offers';
-import { useMoney } from '@/hooks/use-profile';
+import { useMoney } from '@/hooks/profile/use-profile';
 
 export function OfferCard({ offer }: { offer: Offer }) {
   const money = useMoney();

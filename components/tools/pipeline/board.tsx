@@ -7,10 +7,10 @@ import { Stack } from '@/components/ui/stack';
 import { Tag } from '@/components/ui/tag';
 import { Text } from '@/components/ui/text';
 import { SPACE } from '@/constants/theme';
-import { LEAD_STAGE_NAMES } from '@/core/pipeline';
+import { LEAD_STAGE_NAMES } from '@/core/pipeline/stages';
 import type { Lead } from '@/core/records/pipeline';
 import type { StageTotal } from '@/hooks/pipeline/use-pipeline';
-import { useMoney } from '@/hooks/use-profile';
+import { useMoney } from '@/hooks/profile/use-profile';
 import type { LoadStatus } from '@/services/storage/documents';
 
 import { LeadCard } from './lead-card';

@@ -5,13 +5,13 @@ import { Card } from '@/components/ui/card';
 import { Text } from '@/components/ui/text';
 import { Touchable } from '@/components/ui/touchable';
 import { SPACE } from '@/constants/theme';
-import { daysInStage, isOpenLead } from '@/core/pipeline';
+import { daysInStage, isOpenLead } from '@/core/pipeline/stages';
 import type { Lead } from '@/core/records/pipeline';
-import { countOf } from '@/core/words';
+import { countOf } from '@/core/text/counts';
 import { openRecord } from '@/hooks/navigation';
 import { useLeadIncome } from '@/hooks/pipeline/use-lead-income';
-import { useMoney } from '@/hooks/use-profile';
-import { useIsCramped } from '@/hooks/use-text-scale';
+import { useMoney } from '@/hooks/profile/use-profile';
+import { useIsCramped } from '@/hooks/ui/use-text-scale';
 import { useToday } from '@/hooks/use-today';
 
 export function LeadCard({ lead, onMove }: { lead: Lead; onMove(lead: Lead): void }) {

@@ -4,16 +4,16 @@ import { FormMoney, FormText } from '@/components/form/fields';
 import { FormScreen } from '@/components/form/form-screen';
 import { RowGroup } from '@/components/ui/card';
 import { ListRow } from '@/components/ui/list-row';
-import { LEAD_STAGE_NAMES } from '@/core/pipeline';
+import { LEAD_STAGE_NAMES } from '@/core/pipeline/stages';
 import type { Lead } from '@/core/records/pipeline';
 import { useLeadForm } from '@/hooks/pipeline/use-lead-form';
 import { useLeadIncome } from '@/hooks/pipeline/use-lead-income';
 import type { LeadQuestion } from '@/hooks/pipeline/use-stage-move';
-import { useMoney } from '@/hooks/use-profile';
+import { useMoney } from '@/hooks/profile/use-profile';
 
 import { StageSheet } from './stage-sheet';
 
-function Standing({ lead }: { lead: Lead }) {
+function StageSummary({ lead }: { lead: Lead }) {
   const [question, setQuestion] = useState<LeadQuestion>();
   const monthly = useLeadIncome(lead.id);
   const money = useMoney();
@@ -46,7 +46,7 @@ export function LeadForm({ lead }: { lead: Lead | undefined }) {
   const { draft, control, onDelete } = useLeadForm(lead);
   return (
     <FormScreen title={lead ? 'Edit lead' : 'New lead'} draft={draft} onDelete={onDelete}>
-      {lead && <Standing lead={lead} />}
+      {lead && <StageSummary lead={lead} />}
       <FormText
         control={control}
         name="name"

@@ -1,6 +1,6 @@
 import { ChoiceChips } from '@/components/ui/choice-chips';
 import { Sheet } from '@/components/ui/sheet';
-import { LEAD_STAGE_NAMES } from '@/core/pipeline';
+import { LEAD_STAGE_NAMES } from '@/core/pipeline/stages';
 import { LEAD_STAGES, type Lead } from '@/core/records/pipeline';
 import { useStageMove, type LeadQuestion } from '@/hooks/pipeline/use-stage-move';
 

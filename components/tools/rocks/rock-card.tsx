@@ -5,8 +5,8 @@ import { Stack } from '@/components/ui/stack';
 import { Tag } from '@/components/ui/tag';
 import { CORNER, SPACE } from '@/constants/theme';
 import { notesByWeek, type Rock } from '@/core/records/rock';
-import { countOf } from '@/core/words';
-import { useColors } from '@/hooks/use-colors';
+import { countOf } from '@/core/text/counts';
+import { useColors } from '@/hooks/ui/use-colors';
 
 import { STATUS_LOOKS } from './choices';
 

@@ -2,7 +2,7 @@ import * as fc from 'fast-check';
 
 import { MODULES } from '@/content/journey';
 import { APPROACHES } from '@/content/prompts/approach';
-import { profileText, type Standing } from '@/core/briefing/profile';
+import { profileText, type Situation } from '@/core/briefing/profile';
 import { UNREAD } from '@/core/briefing/text';
 import { addDays } from '@/core/days';
 import { surveyJourney } from '@/core/journey';
@@ -45,7 +45,7 @@ const momentumOf = (daysAgo: number[]) =>
     today,
   });
 
-const textOf = (changes: Partial<Standing> = {}) =>
+const textOf = (changes: Partial<Situation> = {}) =>
   profileText(
     {
       today,

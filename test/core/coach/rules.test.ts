@@ -7,9 +7,9 @@ import {
 } from '@/content/suggested-questions';
 import { messagesLeft, withOneAnswered } from '@/core/coach/allowance';
 import { lengthProblem } from '@/core/coach/message-length';
-import { stepAnswerOf, stepDayName, withStepAnswer } from '@/core/coach/next-step';
+import { stepAnswerOf, stepDayName, withStepAnswer } from '@/core/sessions/next-step';
 import { shortcutFor } from '@/core/coach/shortcut';
-import { suggestQuestions, type Circumstances } from '@/core/coach/suggestions';
+import { suggestQuestions, type Circumstances } from '@/core/sessions/suggestions';
 import { interruptedIn, threadRows } from '@/core/coach/thread';
 import { noonOf } from '@/core/days';
 import { surveyJourney } from '@/core/journey';

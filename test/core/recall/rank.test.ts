@@ -1,4 +1,4 @@
-import { buildIndex, searchSources, standingStatements, STRONG_MATCH } from '@/core/recall';
+import { buildIndex, searchSources, lastingStatements, STRONG_MATCH } from '@/core/recall';
 import { THEMES } from '@/core/recall/themes';
 
 import { find, session, TINY_TABLE } from './fixtures';
@@ -105,8 +105,8 @@ test('prefers the speaker who is asked about', () => {
 test('with nothing to match, offers promises and facts before chatter, and none as a source', () => {
   const promise = 'I promised my wife we never go under 9,000';
   const found = find([session('2026-01-05', promise, 'Good morning', 'feeling tired today')], 'hi');
-  expect(standingStatements(found)[0].text).toBe(promise);
-  expect(standingStatements(found).every(({ kind }) => kind === 'user')).toBe(true);
+  expect(lastingStatements(found)[0].text).toBe(promise);
+  expect(lastingStatements(found).every(({ kind }) => kind === 'user')).toBe(true);
   expect(found.every(({ strength }) => strength < STRONG_MATCH)).toBe(true);
 });
 

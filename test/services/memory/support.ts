@@ -11,7 +11,7 @@ import { briefCoach, rememberSession } from '@/services/memory';
 import { loadPast } from '@/services/memory/past';
 import { refreshRecall } from '@/services/recall';
 import { answerStore } from '@/services/records/journey';
-import { notesOf } from '@/core/briefing/past';
+import { notesOf } from '@/core/memory/past';
 import { MODULES } from '@/content/journey';
 
 export const TODAY = '2027-01-07';

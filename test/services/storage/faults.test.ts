@@ -7,7 +7,7 @@ import { backupOf, type Backup } from '@/services/backup/portable';
 import { deleteAllData } from '@/services/backup/transfer';
 import { keepDraft } from '@/services/drafts';
 import { launch, launchStore } from '@/services/launch';
-import { saveCurrency } from '@/services/profile';
+import { saveCurrency } from '@/services/profile/details';
 import { messageStore, sessionStore } from '@/services/records/coach';
 import { entitlementStore, profileStore } from '@/services/records/profile';
 import { simulationRunStore } from '@/services/records/tools';

@@ -1,0 +1,73 @@
+import { router } from 'expo-router';
+
+import { Button } from '@/components/ui/button';
+import { Card } from '@/components/ui/card';
+import { Stack } from '@/components/ui/stack';
+import { Text } from '@/components/ui/text';
+import { ROUTES } from '@/constants/routes';
+import { SPACE } from '@/constants/theme';
+import { sessionsById } from '@/core/memory/past';
+import { clip } from '@/core/briefing/text';
+import { friendlyDay, localDay } from '@/core/days';
+import { findAction } from '@/core/journey';
+import type { Note } from '@/core/records/memory';
+import { confirmAndDeleteNote, openNote } from '@/hooks/memory/use-notes';
+import { useRecords } from '@/hooks/storage/use-stored';
+import { useToday } from '@/hooks/use-today';
+import { sessionStore } from '@/services/records/coach';
+
+const SPOKEN_CHARS = 60;
+
+function useOrigin({ source, at }: Note) {
+  const { records } = useRecords(sessionStore);
+  if (source.kind === 'user') return { title: 'Added by you', at };
+  if (source.kind === 'answer') {
+    const title = findAction(source.actionId)?.action.answerLabel;
+    return { title, at, link: { label: 'See answer', href: ROUTES.action(source.actionId) } };
+  }
+  return {
+    title: 'From a session',
+    at: sessionsById(records).get(source.sessionId)?.startedAt ?? at,
+    link: { label: 'See session', href: ROUTES.session(source.sessionId) },
+  };
+}
+
+export function RememberedNote({ note }: { note: Note }) {
+  const { title, at, link } = useOrigin(note);
+  const day = friendlyDay(localDay(at), useToday());
+  const corrected = link && note.traces.length > 0 ? ' · corrected by you' : '';
+  const spoken = clip(note.text, SPOKEN_CHARS);
+  return (
+    <Card gap="xs" style={{ marginTop: SPACE.snug, paddingBottom: SPACE.xs }}>
+      <Text variant="caption" color="quiet">{`${title} · ${day}${corrected}`}</Text>
+      <Text numberOfLines={12}>{note.text}</Text>
+      <Stack row style={{ marginRight: -SPACE.snug }}>
+        <Stack fill align="flex-start">
+          {link && (
+            <Button
+              kind="plain"
+              shape="pill"
+              label={link.label}
+              spokenLabel={`${link.label}: ${spoken}`}
+              onPress={() => router.push(link.href)}
+            />
+          )}
+        </Stack>
+        <Button
+          kind="quiet"
+          shape="round"
+          icon="create-outline"
+          label={`Edit note: ${spoken}`}
+          onPress={() => openNote(note.id)}
+        />
+        <Button
+          kind="quiet"
+          shape="round"
+          icon="trash-outline"
+          label={`Delete note: ${spoken}`}
+          onPress={() => confirmAndDeleteNote(note)}
+        />
+      </Stack>
+    </Card>
+  );
+}

@@ -1,0 +1,164 @@
+import { router } from 'expo-router';
+import { Fragment, useRef, useState } from 'react';
+import { ScrollView, StyleSheet } from 'react-native';
+
+import { Button } from '@/components/ui/button';
+import { Icon, IconTile, type IconName } from '@/components/ui/icon';
+import { Loaded } from '@/components/ui/loaded';
+import { CONTENT_PADDING } from '@/components/ui/screen';
+import { Section } from '@/components/ui/section';
+import { Stack } from '@/components/ui/stack';
+import { Text } from '@/components/ui/text';
+import { Touchable } from '@/components/ui/touchable';
+import { ROUTES } from '@/constants/routes';
+import { CORNER, SPACE } from '@/constants/theme';
+import { FIGURE_QUESTIONS } from '@/content/suggested-questions';
+import type { FigureTopic } from '@/core/records/coach';
+import type { Conversation } from '@/hooks/coach/use-conversation';
+import type { Sending } from '@/hooks/coach/use-sending';
+import { useSuggestions } from '@/hooks/sessions/use-suggestions';
+import { useColors } from '@/hooks/ui/use-colors';
+import { useReducedMotion } from '@/hooks/ui/use-reduced-motion';
+
+import { FigureCard } from '@/components/coach/figure-card';
+import { LastSessionCard } from './last-session-card';
+import { LimitCard } from '@/components/coach/limit-card';
+
+const FIGURE_TOPICS = ['readiness', 'pricing'] as const;
+
+interface SuggestionProps {
+  text: string;
+  icon: IconName;
+  unfolded?: boolean;
+  onPress(): unknown;
+}
+
+function Suggestion({ text, icon, unfolded, onPress }: SuggestionProps) {
+  const colors = useColors();
+  const paint = { backgroundColor: colors.card, borderColor: colors.outline };
+  return (
+    <Touchable
+      label={text}
+      aria-expanded={unfolded}
+      onPress={onPress}
+      style={[styles.suggestion, paint]}
+    >
+      <Text variant="label">{text}</Text>
+      <Icon name={icon} size={16} color="quiet" />
+    </Touchable>
+  );
+}
+
+function Welcome() {
+  return (
+    <Stack gap="snug" align="center" justify="center" style={styles.welcome}>
+      <IconTile name="chatbubbles" tone="progress" size={56} round />
+      <Stack gap="xs">
+        <Text variant="title" level={2} centered>
+          What’s on your mind?
+        </Text>
+        <Text color="quiet" centered>
+          Think it through with a coach that remembers, and leave with one next step.
+        </Text>
+      </Stack>
+    </Stack>
+  );
+}
+
+/** A session before its first message. None of it needs a connection. */
+export function Opening({
+  conversation,
+  sending,
+}: {
+  conversation: Conversation;
+  sending: Sending;
+}) {
+  const { previous, status } = conversation;
+  const questions = useSuggestions(previous);
+  const animated = !useReducedMotion();
+  const scroller = useRef<ScrollView>(null);
+  const [unfolded, setUnfolded] = useState<FigureTopic>();
+
+  return (
+    <ScrollView
+      ref={scroller}
+      tabIndex={0}
+      keyboardDismissMode="interactive"
+      keyboardShouldPersistTaps="handled"
+      contentContainerStyle={styles.content}
+    >
+      <Loaded status={status} shape={[160, 44, 44, 44]} partly>
+        {sending.left === 0 && <LimitCard />}
+        {previous ? <LastSessionCard session={previous} /> : <Welcome />}
+        {!sending.blocked && (
+          <Section title="Ask your coach" minor>
+            {questions.map((text) => (
+              <Suggestion
+                key={text}
+                text={text}
+                icon="arrow-up"
+                onPress={() => sending.ask(text)}
+              />
+            ))}
+          </Section>
+        )}
+        <Stack
+          onLayout={({ nativeEvent }) => {
+            if (unfolded) scroller.current?.scrollTo({ y: nativeEvent.layout.y, animated });
+          }}
+        >
+          <Section title="Instant answers, even offline" minor>
+            {FIGURE_TOPICS.map((topic) => (
+              <Fragment key={topic}>
+                <Suggestion
+                  text={FIGURE_QUESTIONS[topic]}
+                  icon={topic === unfolded ? 'chevron-up' : 'chevron-down'}
+                  unfolded={topic === unfolded}
+                  onPress={() => setUnfolded(topic === unfolded ? undefined : topic)}
+                />
+                {topic === unfolded && <FigureCard topic={topic} />}
+                {topic === unfolded && !sending.blocked && (
+                  <Button
+                    label="Talk this through"
+                    icon="chatbubbles-outline"
+                    kind="plain"
+                    shape="pill"
+                    onPress={() => sending.ask(FIGURE_QUESTIONS[topic])}
+                  />
+                )}
+              </Fragment>
+            ))}
+            {sending.blocked && sending.left !== 0 && (
+              <Suggestion
+                text="Browse the field guide"
+                icon="chevron-forward"
+                onPress={() => router.push(ROUTES.guide)}
+              />
+            )}
+          </Section>
+        </Stack>
+      </Loaded>
+    </ScrollView>
+  );
+}
+
+const styles = StyleSheet.create({
+  content: {
+    ...CONTENT_PADDING,
+    paddingTop: SPACE.snug,
+    paddingBottom: SPACE.xs,
+    flexGrow: 1,
+    gap: SPACE.sm,
+  },
+  welcome: { flexGrow: 1, paddingVertical: SPACE.sm },
+  suggestion: {
+    flexDirection: 'row',
+    alignItems: 'center',
+    justifyContent: 'space-between',
+    gap: SPACE.snug,
+    paddingHorizontal: SPACE.md,
+    paddingVertical: SPACE.sm,
+    borderRadius: CORNER.tile,
+    borderWidth: 1,
+  },
+});

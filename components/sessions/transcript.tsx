@@ -1,0 +1,45 @@
+import { FlashList } from '@shopify/flash-list';
+import { View } from 'react-native';
+
+import { SPACE } from '@/constants/theme';
+import { threadRows } from '@/core/coach/thread';
+import type { ChatMessage, Session } from '@/core/records/coach';
+import { useColors } from '@/hooks/ui/use-colors';
+
+import { CHAT_ROW } from '@/components/coach/chat-list';
+import { EndingCard } from './ending-card';
+import { ThreadItem } from '@/components/coach/thread-item';
+
+interface Props {
+  session: Session;
+  messages: readonly ChatMessage[];
+  /** The message that a search or a reply's source points at. */
+  markedId?: string;
+}
+
+/** A past session. Its figure cards are left out, since they would show today's figures. */
+export function Transcript({ session, messages, markedId }: Props) {
+  const marked = { backgroundColor: useColors().streakWash };
+  const rows = [
+    { id: 'transcript:ending', kind: 'ending' } as const,
+    ...threadRows(messages).filter(({ kind }) => kind !== 'figures'),
+  ];
+  const markedAt = rows.findIndex(({ id }) => id === markedId);
+  return (
+    <FlashList
+      tabIndex={0}
+      data={rows}
+      keyExtractor={(row) => row.id}
+      getItemType={(row) => row.kind}
+      initialScrollIndex={markedAt > 0 ? markedAt : undefined}
+      renderItem={({ item }) => (
+        <View style={[CHAT_ROW, item.id === markedId && marked]}>
+          {item.kind === 'ending' ? <EndingCard session={session} /> : <ThreadItem row={item} />}
+        </View>
+      )}
+      // Taps in the step's sheet pass through this list, which would spend the first on the keyboard.
+      keyboardShouldPersistTaps="handled"
+      contentContainerStyle={{ paddingBottom: SPACE.lg }}
+    />
+  );
+}

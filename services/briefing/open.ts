@@ -1,0 +1,10 @@
+import { openRecall } from '@/services/recall/open';
+
+import { loadNameBooks } from '@/services/names/books';
+import { sweepNotes } from '@/services/memory/notes';
+import { loadSituation } from './situation';
+
+/** Call when Coach opens, so that the first message waits on no reading. Nothing need await it. */
+export async function prepareBriefing(): Promise<void> {
+  await Promise.all([openRecall(), loadSituation(), loadNameBooks(), sweepNotes()]);
+}

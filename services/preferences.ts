@@ -1,6 +1,0 @@
-import type { Preferences } from '@/core/records/profile';
-
-import { preferencesStore } from './records/profile';
-
-export const savePreferences = (changes: Partial<Preferences>) =>
-  preferencesStore.update((current) => ({ ...current, ...changes }));

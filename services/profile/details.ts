@@ -1,0 +1,48 @@
+import type { Figures } from '@/core/figures/readiness';
+import { DEFAULT_SAFETY_MONTHS, type Profile } from '@/core/records/profile';
+import type { ProfileDetails } from '@/core/records/profile-form';
+
+import { timestamp } from '@/services/clock';
+import { recordSnapshot } from '@/services/figures/snapshots';
+import { newId } from '@/services/ids';
+import { retireFirstName } from '@/services/names/books';
+import { profileStore } from '@/services/records/profile';
+import type { Stored } from '@/services/storage/failure';
+
+const blankProfile = () => ({
+  id: newId(),
+  savings: null,
+  monthlyExpenses: null,
+  sideIncome: null,
+  safetyMonths: DEFAULT_SAFETY_MONTHS,
+  createdAt: timestamp(),
+});
+
+/** Creates the profile at onboarding, and edits it afterwards. */
+export async function saveProfile(details: ProfileDetails): Promise<Stored> {
+  const oldName = profileStore.state.getState().value?.firstName;
+  if (oldName && oldName !== details.firstName) {
+    const retired = await retireFirstName(oldName);
+    if (!retired.ok) return retired;
+  }
+
+  let salaryChanged = false;
+  const saved = await profileStore.update((current) => {
+    salaryChanged = details.monthlySalary !== (current?.monthlySalary ?? null);
+    const profile = { ...(current ?? blankProfile()), ...details };
+    return salaryChanged ? { ...profile, figuresUpdatedAt: timestamp() } : profile;
+  });
+  return saved.ok && salaryChanged ? recordSnapshot() : saved;
+}
+
+const amendProfile = (changes: Partial<Profile>) =>
+  profileStore.update((current) => current && { ...current, ...changes });
+
+/** Amounts are relabelled, not converted. */
+export const saveCurrency = (currency: string): Promise<Stored> => amendProfile({ currency });
+
+/** Saving the same figures again still counts: it says that they are true today. */
+export async function saveFigures(figures: Figures): Promise<Stored> {
+  const saved = await amendProfile({ ...figures, figuresUpdatedAt: timestamp() });
+  return saved.ok ? recordSnapshot() : saved;
+}

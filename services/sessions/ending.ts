@@ -1,0 +1,75 @@
+import { NEXT_STEP_LIMIT, type Session, type StepWording } from '@/core/records/coach';
+import { fail } from '@/core/result';
+import { countToday } from '@/services/journey/activity';
+import { timestamp } from '@/services/clock';
+import { discardDraft } from '@/services/drafts';
+import { briefEnding, forgetSessionMemory, rememberSession, withNames } from '@/services/memory';
+import { forgetLastRequest, messageStore, sessionStore } from '@/services/records/coach';
+import type { Stored } from '@/services/storage/failure';
+
+import { requestEnding } from '@/services/coach/gate';
+import { stepDraftKey } from './next-step';
+import { findOpenSession, noteActivity } from './visit';
+import { runAlone, stopWork, workStore, type Work, type WorkResult } from '@/services/coach/work';
+
+type Closing = Pick<Session, 'summary' | 'nextStep' | 'nextStepDue'>;
+
+const isOpen = async (sessionId: string) => (await findOpenSession())?.id === sessionId;
+
+async function close(sessionId: string, closing: Closing): Promise<Stored> {
+  // Both come first: once the step shows, a kill cannot cost the day, and the thread stays on screen.
+  await countToday();
+  noteActivity({ endedId: sessionId });
+  const ended = { ...closing, endedAt: timestamp() };
+  return sessionStore.update(sessionId, (session) => ({ ...session, ...ended }));
+}
+
+async function askForEnding(sessionId: string, { signal, isStale }: Work): Promise<WorkResult> {
+  const request = await briefEnding(sessionId);
+  if (!request.ok) return request;
+  if (isStale()) return fail('dropped');
+  const ending = await requestEnding(request.value, { signal });
+  if (!ending.ok) return ending;
+  const summary = withNames(ending.value.summary);
+  const nextStep = withNames(ending.value.nextStep).slice(0, NEXT_STEP_LIMIT);
+  await discardDraft(stepDraftKey(sessionId));
+  const closed = await close(sessionId, { summary, nextStep });
+  // Notes are a bonus: losing them must not cost the summary or the step.
+  if (closed.ok) await rememberSession(sessionId, ending.value.notes);
+  return closed;
+}
+
+/** Asks the coach for the summary and one next step. It never uses a free message. */
+export async function endSession(sessionId: string): Promise<WorkResult> {
+  if (workStore.getState().doing === 'replying') await stopWork();
+  return runAlone('ending', async (work) => {
+    if (!(await isOpen(sessionId))) return fail('busy');
+    noteActivity();
+    const ended = await askForEnding(sessionId, work);
+    const wasWanted = !work.signal.aborted && !work.isStale();
+    if (!ended.ok && wasWanted) noteActivity({ endingFailed: true });
+    return ended;
+  });
+}
+
+/** Needs no connection and no consent. */
+export async function endWithOwnStep(sessionId: string, step: StepWording): Promise<Stored> {
+  await stopWork();
+  return close(sessionId, step);
+}
+
+/** The messages go first: after a kill the session is still listed, and can be deleted again. */
+export async function deleteSession(sessionId: string): Promise<Stored> {
+  if (await isOpen(sessionId)) await stopWork();
+  const steps = [
+    () => messageStore(sessionId).removeAll(),
+    forgetLastRequest,
+    () => discardDraft(stepDraftKey(sessionId)),
+    () => sessionStore.remove(sessionId),
+  ];
+  for (const step of steps) {
+    const done = await step();
+    if (!done.ok) return done;
+  }
+  return forgetSessionMemory(sessionId);
+}

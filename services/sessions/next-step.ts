@@ -1,0 +1,13 @@
+import { withStepAnswer, type StepAnswer } from '@/core/sessions/next-step';
+import type { StepWording } from '@/core/records/coach';
+import { today } from '@/services/clock';
+import { sessionStore } from '@/services/records/coach';
+
+export const stepDraftKey = (sessionId: string) => `coach/step/${sessionId}`;
+
+/** No answer opens the step again. */
+export const answerStep = (sessionId: string, answer: StepAnswer | undefined) =>
+  sessionStore.update(sessionId, (session) => withStepAnswer(session, answer, today()));
+
+export const rewordStep = (sessionId: string, { nextStep, nextStepDue }: StepWording) =>
+  sessionStore.update(sessionId, (session) => ({ ...session, nextStep, nextStepDue }));

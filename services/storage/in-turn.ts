@@ -1,0 +1,16 @@
+import { fail, type Result } from '@/core/result';
+
+import { createQueue } from '@/services/queue';
+import { storage } from '@/services/storage';
+
+const inOrder = createQueue();
+
+/** Runs a change of several writes after the ones before it, unless the data is replaced first. */
+export function inTurn<Value, Failure>(
+  change: () => Promise<Result<Value, Failure>>,
+): Promise<Result<Value, Failure | 'replaced'>> {
+  const generation = storage.gateway.generation();
+  return inOrder(async () =>
+    generation === storage.gateway.generation() ? change() : fail('replaced'),
+  );
+}
