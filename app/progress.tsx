@@ -6,13 +6,13 @@ import { Card } from '@/components/ui/card';
 import { InnerHeader } from '@/components/ui/header';
 import { Screen } from '@/components/ui/screen';
 import { Section } from '@/components/ui/section';
-import { leapCountdown } from '@/core/figures/countdown';
 import { formatDay } from '@/core/days';
+import { leapCountdown } from '@/core/figures/countdown';
 import { UNKNOWN_MARK } from '@/core/figures/readiness-words';
 import { countOf } from '@/core/text/counts';
 import { useJourney } from '@/hooks/journey/use-journey';
-import { useProfile } from '@/hooks/profile/use-profile';
 import { useStreak } from '@/hooks/journey/use-streak';
+import { useProfile } from '@/hooks/profile/use-profile';
 import { useToday } from '@/hooks/use-today';
 
 export default function ProgressRoute() {

@@ -29,6 +29,8 @@ export const weekStart = (day: Day): Day => addDays(day, -((dayjs(day).day() + 6
 
 export const formatDay = (day: Day, pattern = 'D MMMM YYYY'): string => dayjs(day).format(pattern);
 
+export const dateOf = (moment: string): string => formatDay(localDay(moment));
+
 const NEAR_DAYS: Record<number, string> = { [-1]: 'Yesterday', 0: 'Today', 1: 'Tomorrow' };
 
 /** "Today", "12 May", or "12 May 2026" in another year. */

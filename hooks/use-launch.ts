@@ -7,12 +7,11 @@ import { SplashScreen } from 'expo-router';
 import { useEffect } from 'react';
 import { createStore, useStore } from 'zustand';
 
+import { useHasProfile } from '@/hooks/profile/use-profile';
 import { startBackgroundWork } from '@/services/background-work';
 import { launch, launchStore, watchDate, type LaunchState } from '@/services/launch';
 import { profileStore } from '@/services/records/profile';
 import { storage } from '@/services/storage';
-
-import { useHasProfile } from '@/hooks/profile/use-profile';
 
 const fontsStore = createStore(() => ({ settled: false }));
 

@@ -3,9 +3,9 @@ import { createStore } from 'zustand/vanilla';
 
 import { MOMENTUM_DAYS } from '@/core/momentum';
 import { composition } from '@/services/composition';
+import { recoverDrafts } from '@/services/drafts';
 
 import { now, refreshToday } from './clock';
-import { recoverDrafts } from '@/services/drafts';
 import { sessionStore } from './records/coach';
 import { leadIncomeStore } from './records/figures';
 import { actionDoneStore, activityDayStore, moduleStateStore } from './records/journey';

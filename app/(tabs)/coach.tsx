@@ -1,16 +1,16 @@
+import { UnsentHelp } from '@/components/care/unsent-help';
 import { CoachHeader } from '@/components/coach/coach-header';
 import { ConnectionBanner } from '@/components/coach/connection-banner';
 import { ConsentSheet } from '@/components/coach/consent-sheet';
 import { MessageBox } from '@/components/coach/message-box';
-import { Opening } from '@/components/sessions/opening';
 import { useReplyRenderer } from '@/components/coach/reply-text';
-import { StepSheet } from '@/components/sessions/step-sheet';
 import { Thread } from '@/components/coach/thread';
-import { UnsentHelp } from '@/components/care/unsent-help';
+import { Opening } from '@/components/sessions/opening';
+import { StepSheet } from '@/components/sessions/step-sheet';
 import { Screen } from '@/components/ui/screen';
 import { useConversation } from '@/hooks/coach/use-conversation';
-import { useEnding } from '@/hooks/sessions/use-ending';
 import { useSending } from '@/hooks/coach/use-sending';
+import { useEnding } from '@/hooks/sessions/use-ending';
 
 export default function CoachRoute() {
   const conversation = useConversation();

@@ -1,12 +1,12 @@
 import { router } from 'expo-router';
 
-import { NextStepCard } from '@/components/sessions/next-step-card';
 import { HomeFigures } from '@/components/home/home-figures';
 import { LeapDayNotice } from '@/components/home/leap-day-notice';
 import { RestingCard } from '@/components/home/resting-card';
 import { StreakBanner } from '@/components/home/streak-banner';
 import { TodayCard } from '@/components/home/today-card';
 import { AfterTick } from '@/components/journey/after-tick';
+import { NextStepCard } from '@/components/sessions/next-step-card';
 import { DataFaultNotice } from '@/components/shell/data-fault-notice';
 import { Button } from '@/components/ui/button';
 import { TabHeader } from '@/components/ui/header';

@@ -1,8 +1,8 @@
 import { useLocalSearchParams } from 'expo-router';
 import { View } from 'react-native';
 
-import { Transcript } from '@/components/sessions/transcript';
 import { DeleteButton } from '@/components/form/delete-button';
+import { Transcript } from '@/components/sessions/transcript';
 import { BlankSlate } from '@/components/ui/blank-slate';
 import { Button } from '@/components/ui/button';
 import { InnerHeader } from '@/components/ui/header';
@@ -10,8 +10,8 @@ import { Loaded } from '@/components/ui/loaded';
 import { CONTENT_PADDING, Screen } from '@/components/ui/screen';
 import { ROUTES } from '@/constants/routes';
 import { formatDay, localDay } from '@/core/days';
-import { usePastSession } from '@/hooks/sessions/use-session-archive';
 import { goBack, goToTab } from '@/hooks/navigation';
+import { usePastSession } from '@/hooks/sessions/use-session-archive';
 
 const back = () => goBack(ROUTES.sessions);
 

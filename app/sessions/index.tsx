@@ -10,8 +10,8 @@ import { Stack } from '@/components/ui/stack';
 import { TextField } from '@/components/ui/text-field';
 import { ROUTES } from '@/constants/routes';
 import { SPACE } from '@/constants/theme';
-import { useSessionArchive } from '@/hooks/sessions/use-session-archive';
 import { goBack, goToTab } from '@/hooks/navigation';
+import { useSessionArchive } from '@/hooks/sessions/use-session-archive';
 
 export default function SessionsRoute() {
   const { status, isEmpty, listed, searched, query, setQuery, loadMore } = useSessionArchive();

@@ -8,8 +8,8 @@ import {
 import { Section } from '@/components/ui/section';
 import { ROUTES } from '@/constants/routes';
 import { goBack } from '@/hooks/navigation';
-import { useProfileForm } from '@/hooks/profile/use-profile-form';
 import { useProfile } from '@/hooks/profile/use-profile';
+import { useProfileForm } from '@/hooks/profile/use-profile-form';
 
 export default function ProfileRoute() {
   const draft = useProfileForm(useProfile(), () => goBack(ROUTES.settings));

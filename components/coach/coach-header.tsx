@@ -13,8 +13,8 @@ import { Text } from '@/components/ui/text';
 import { ROUTES } from '@/constants/routes';
 import { SIZE, SPACE } from '@/constants/theme';
 import { isWelcomedBack } from '@/core/momentum';
-import type { Ending } from '@/hooks/sessions/use-ending';
 import { useMomentum } from '@/hooks/journey/use-momentum';
+import type { Ending } from '@/hooks/sessions/use-ending';
 import { useIsCramped } from '@/hooks/ui/use-text-scale';
 
 const PLACES = [

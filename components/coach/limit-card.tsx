@@ -1,9 +1,8 @@
 import { router } from 'expo-router';
 
+import { ChoiceCard } from '@/components/sessions/choice-card';
 import { ROUTES } from '@/constants/routes';
 import { FREE_MESSAGES_A_DAY } from '@/core/coach/allowance';
-
-import { ChoiceCard } from '@/components/sessions/choice-card';
 
 export function LimitCard({ inSession }: { inSession?: boolean }) {
   const meanwhile = inSession

@@ -1,3 +1,4 @@
+import { HelpCard } from '@/components/care/help-card';
 import { Stack } from '@/components/ui/stack';
 import { Text } from '@/components/ui/text';
 import type { ThreadRow } from '@/core/coach/thread';
@@ -7,7 +8,6 @@ import { useToday } from '@/hooks/use-today';
 
 import { Bubble } from './bubble';
 import { FigureCard } from './figure-card';
-import { HelpCard } from '@/components/care/help-card';
 import { Reply } from './reply';
 
 function DayDivider({ day }: { day: Day }) {

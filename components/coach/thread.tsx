@@ -1,19 +1,19 @@
+import { ChoiceCard } from '@/components/sessions/choice-card';
+import { EndingCard } from '@/components/sessions/ending-card';
+import { LastSessionCard } from '@/components/sessions/last-session-card';
 import { Card } from '@/components/ui/card';
 import { Loaded } from '@/components/ui/loaded';
 import { Stack } from '@/components/ui/stack';
 import { Text } from '@/components/ui/text';
 import { threadRows } from '@/core/coach/thread';
 import type { Conversation } from '@/hooks/coach/use-conversation';
-import type { Ending } from '@/hooks/sessions/use-ending';
 import type { Sending } from '@/hooks/coach/use-sending';
+import type { Ending } from '@/hooks/sessions/use-ending';
 
 import { ChatList } from './chat-list';
-import { ChoiceCard } from '@/components/sessions/choice-card';
-import { EndingCard } from '@/components/sessions/ending-card';
-import { LastSessionCard } from '@/components/sessions/last-session-card';
 import { LimitCard } from './limit-card';
-import { ThreadItem } from './thread-item';
 import { ThinkingDots } from './thinking-dots';
+import { ThreadItem } from './thread-item';
 
 const START = { id: 'thread:start', kind: 'start' } as const;
 const END = { id: 'thread:end', kind: 'end' } as const;

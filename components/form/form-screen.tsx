@@ -6,8 +6,8 @@ import { InnerHeader } from '@/components/ui/header';
 import { Notice } from '@/components/ui/notice';
 import { Screen } from '@/components/ui/screen';
 import { ROUTES } from '@/constants/routes';
-import { goBack } from '@/hooks/navigation';
 import type { DraftControls } from '@/hooks/form/use-draft-form';
+import { goBack } from '@/hooks/navigation';
 
 import { DeleteButton } from './delete-button';
 

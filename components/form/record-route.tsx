@@ -4,8 +4,8 @@ import type { ReactNode } from 'react';
 import { BlankSlate } from '@/components/ui/blank-slate';
 import { NEW_RECORD, ROUTES } from '@/constants/routes';
 import type { ToolId } from '@/content/tools';
-import { goBack } from '@/hooks/navigation';
 import { useLastSeen } from '@/hooks/form/use-last-seen';
+import { goBack } from '@/hooks/navigation';
 import { useRecord, useRecords } from '@/hooks/storage/use-stored';
 import type { Collection } from '@/services/storage/collection';
 

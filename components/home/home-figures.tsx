@@ -9,12 +9,12 @@ import { Text } from '@/components/ui/text';
 import { Touchable } from '@/components/ui/touchable';
 import { ROUTES } from '@/constants/routes';
 import { SPACE } from '@/constants/theme';
-import type { Countdown } from '@/core/figures/countdown';
 import { formatDay } from '@/core/days';
+import type { Countdown } from '@/core/figures/countdown';
 import { replacementText, UNKNOWN_MARK } from '@/core/figures/readiness-words';
 import type { Journey } from '@/core/journey';
-import { useProfile } from '@/hooks/profile/use-profile';
 import { useReadiness } from '@/hooks/figures/use-readiness';
+import { useProfile } from '@/hooks/profile/use-profile';
 import { useTextScale } from '@/hooks/ui/use-text-scale';
 
 const RING_TEXT_SCALE = 1.15;

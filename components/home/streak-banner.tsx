@@ -7,8 +7,8 @@ import { Stack } from '@/components/ui/stack';
 import { Text } from '@/components/ui/text';
 import { CORNER, PALETTES, SPACE } from '@/constants/theme';
 import { isWelcomedBack, type Momentum } from '@/core/momentum';
-import { PaletteContext } from '@/hooks/ui/use-colors';
 import { useStreak } from '@/hooks/journey/use-streak';
+import { PaletteContext } from '@/hooks/ui/use-colors';
 import { useIsCramped } from '@/hooks/ui/use-text-scale';
 
 import { MomentumSheet } from './momentum-sheet';

@@ -7,9 +7,9 @@ import { Text } from '@/components/ui/text';
 import { FONT } from '@/constants/theme';
 import { heatCells } from '@/core/figures/progress';
 import { countOf } from '@/core/text/counts';
+import { useCountedDays } from '@/hooks/journey/use-counted-days';
 import { useChartWidth } from '@/hooks/progress/use-chart-width';
 import { useColors } from '@/hooks/ui/use-colors';
-import { useCountedDays } from '@/hooks/journey/use-counted-days';
 import { useToday } from '@/hooks/use-today';
 
 import { ChartEnds } from './chart-ends';

@@ -1,8 +1,8 @@
 import { Card, Rule } from '@/components/ui/card';
 import { Stack } from '@/components/ui/stack';
 import { Text } from '@/components/ui/text';
-import { hasStep } from '@/core/sessions/next-step';
 import type { Session } from '@/core/records/coach';
+import { hasStep } from '@/core/sessions/next-step';
 
 import { StepLine } from './step-line';
 

@@ -1,8 +1,8 @@
 import { Card, RowGroup } from '@/components/ui/card';
 import { ListRow } from '@/components/ui/list-row';
 import { ROUTES } from '@/constants/routes';
-import { useNextStep } from '@/hooks/sessions/use-next-step';
 import { goToTab } from '@/hooks/navigation';
+import { useNextStep } from '@/hooks/sessions/use-next-step';
 
 import { StepLine } from './step-line';
 

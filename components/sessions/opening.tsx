@@ -2,6 +2,8 @@ import { router } from 'expo-router';
 import { Fragment, useRef, useState } from 'react';
 import { ScrollView, StyleSheet } from 'react-native';
 
+import { FigureCard } from '@/components/coach/figure-card';
+import { LimitCard } from '@/components/coach/limit-card';
 import { Button } from '@/components/ui/button';
 import { Icon, IconTile, type IconName } from '@/components/ui/icon';
 import { Loaded } from '@/components/ui/loaded';
@@ -20,9 +22,7 @@ import { useSuggestions } from '@/hooks/sessions/use-suggestions';
 import { useColors } from '@/hooks/ui/use-colors';
 import { useReducedMotion } from '@/hooks/ui/use-reduced-motion';
 
-import { FigureCard } from '@/components/coach/figure-card';
 import { LastSessionCard } from './last-session-card';
-import { LimitCard } from '@/components/coach/limit-card';
 
 const FIGURE_TOPICS = ['readiness', 'pricing'] as const;
 

@@ -7,9 +7,9 @@ import { ChoiceChips } from '@/components/ui/choice-chips';
 import { Field } from '@/components/ui/field';
 import { Sheet } from '@/components/ui/sheet';
 import { Text } from '@/components/ui/text';
-import { stepDayName } from '@/core/sessions/next-step';
 import { addDays } from '@/core/days';
 import type { Session } from '@/core/records/coach';
+import { stepDayName } from '@/core/sessions/next-step';
 import { useStepForm, type SaveStep } from '@/hooks/sessions/use-step-form';
 import { useToday } from '@/hooks/use-today';
 

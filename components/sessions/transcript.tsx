@@ -1,14 +1,14 @@
 import { FlashList } from '@shopify/flash-list';
 import { View } from 'react-native';
 
+import { CHAT_ROW } from '@/components/coach/chat-list';
+import { ThreadItem } from '@/components/coach/thread-item';
 import { SPACE } from '@/constants/theme';
 import { threadRows } from '@/core/coach/thread';
 import type { ChatMessage, Session } from '@/core/records/coach';
 import { useColors } from '@/hooks/ui/use-colors';
 
-import { CHAT_ROW } from '@/components/coach/chat-list';
 import { EndingCard } from './ending-card';
-import { ThreadItem } from '@/components/coach/thread-item';
 
 interface Props {
   session: Session;

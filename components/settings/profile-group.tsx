@@ -7,8 +7,8 @@ import { Section } from '@/components/ui/section';
 import { ROUTES } from '@/constants/routes';
 import { formatDay } from '@/core/days';
 import { currencyName } from '@/core/money/currencies';
-import { changeCurrency } from '@/hooks/settings/change-currency';
 import { useProfile } from '@/hooks/profile/use-profile';
+import { changeCurrency } from '@/hooks/settings/change-currency';
 
 import { LinkRow } from './link-row';
 

@@ -2,8 +2,8 @@ import { RowGroup } from '@/components/ui/card';
 import { ListRow } from '@/components/ui/list-row';
 import { Section } from '@/components/ui/section';
 import { ROUTES } from '@/constants/routes';
-import { useUnlock } from '@/hooks/upgrade/use-unlock';
 import { useFullUnlock } from '@/hooks/profile/use-profile';
+import { useUnlock } from '@/hooks/upgrade/use-unlock';
 
 import { LinkRow } from './link-row';
 

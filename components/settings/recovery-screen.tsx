@@ -7,8 +7,8 @@ import { ListRow } from '@/components/ui/list-row';
 import { Screen } from '@/components/ui/screen';
 import { Text } from '@/components/ui/text';
 import { goBack } from '@/hooks/navigation';
-import { useRecovery } from '@/hooks/settings/use-recovery';
 import { useHasProfile } from '@/hooks/profile/use-profile';
+import { useRecovery } from '@/hooks/settings/use-recovery';
 
 import { ExportButton } from './export-button';
 

@@ -2,8 +2,8 @@ import type { ReactNode } from 'react';
 import { View } from 'react-native';
 
 import { CORNER } from '@/constants/theme';
-import { useColors } from '@/hooks/ui/use-colors';
 import { retryReads } from '@/hooks/storage/use-stored';
+import { useColors } from '@/hooks/ui/use-colors';
 import type { LoadStatus } from '@/services/storage/documents';
 import { STORAGE_MESSAGES } from '@/services/storage/failure';
 

@@ -1,5 +1,6 @@
 import { TOOLS } from '@/content/tools';
 import type { Day } from '@/core/days';
+import { dateOf } from '@/core/days';
 import { clientsNeeded, floorRate, type FloorRate } from '@/core/figures/pricing';
 import { assessReadiness, type Readiness } from '@/core/figures/readiness';
 import {
@@ -10,6 +11,7 @@ import {
   type MoneyWriter,
 } from '@/core/figures/readiness-words';
 import { formatMoney } from '@/core/money/format';
+import { oncePer } from '@/core/once-per';
 import { daysInStage, groupByStage, LEAD_STAGE_NAMES } from '@/core/pipeline/stages';
 import type { FigureTopic } from '@/core/records/coach';
 import type { Niche } from '@/core/records/niche';
@@ -17,9 +19,9 @@ import type { Offer } from '@/core/records/offer';
 import type { Lead, LeadIncome } from '@/core/records/pipeline';
 import type { Profile, RateAssumptions } from '@/core/records/profile';
 import { countOf } from '@/core/text/counts';
+import { joined } from '@/core/text/lines';
 
-import { oncePer } from '@/core/once-per';
-import { dateOf, joined, UNREAD, type Readable } from './text';
+import { UNREAD, type Readable } from './readable';
 
 export interface Facts {
   today: Day;

@@ -2,10 +2,10 @@ import { formatDay, localDay } from '@/core/days';
 import { findAction } from '@/core/journey';
 import { packPassages, type FoundPassage } from '@/core/recall';
 import type { Note } from '@/core/records/memory';
+import { clip, joined } from '@/core/text/lines';
 import { COACH_LIMITS } from '@/packages/contracts/limits';
 
 import { quoted, QUOTING_CHARS } from './quoting';
-import { clip, joined } from './text';
 
 const ROOM = COACH_LIMITS.memoryChars - QUOTING_CHARS;
 /** When the notes overflow, the longest are cut to each of these in turn before any is left out. */

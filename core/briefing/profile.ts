@@ -1,17 +1,18 @@
 import { APPROACHES } from '@/content/prompts/approach';
 import { TOOLS } from '@/content/tools';
-import { leapCountdown } from '@/core/figures/countdown';
 import { formatDay, localDay } from '@/core/days';
+import { leapCountdown } from '@/core/figures/countdown';
 import { paceOf, paceText, stallOf, type Journey } from '@/core/journey';
 import type { Momentum } from '@/core/momentum';
+import type { Mask } from '@/core/names/mask';
 import type { Session } from '@/core/records/coach';
 import { countOf } from '@/core/text/counts';
+import { clip, joined } from '@/core/text/lines';
 import { COACH_LIMITS } from '@/packages/contracts/limits';
 
 import { factSheet, type Detail, type Facts } from './fact-sheet';
-import type { Mask } from '@/core/names/mask';
+import { UNREAD, type Readable } from './readable';
 import { hasOpenStep, stepStatus } from './sessions';
-import { clip, joined, UNREAD, type Readable } from './text';
 
 export interface Situation extends Facts {
   shareFirstName: boolean;

@@ -1,6 +1,7 @@
 import type { GuideNote, GuideTopic } from '@/content/guide';
 import type { JourneyAction } from '@/content/journey';
 import { withToolNames } from '@/content/tools';
+import { factTerms, sharedTerms } from '@/core/memory/fact-terms';
 import {
   excerptOf,
   FAIR_MATCH,
@@ -12,12 +13,11 @@ import {
 } from '@/core/recall';
 import type { ReplySource } from '@/core/records/coach';
 import type { Note } from '@/core/records/memory';
+import { joined } from '@/core/text/lines';
 import { COACH_LIMITS } from '@/packages/contracts/limits';
 
-import { factTerms, sharedTerms } from '@/core/memory/fact-terms';
 import { noteLine } from './memory';
 import { quoted, QUOTING_CHARS } from './quoting';
-import { joined } from './text';
 
 export type RecalledSource =
   | { kind: 'message' | 'summary' | 'answer' | 'note'; id: string }

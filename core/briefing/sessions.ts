@@ -1,11 +1,13 @@
 import { formatDay } from '@/core/days';
-import type { ChatMessage, Session } from '@/core/records/coach';
-import { countOf } from '@/core/text/counts';
-import { COACH_LIMITS } from '@/packages/contracts/limits';
-
+import { dateOf } from '@/core/days';
 import type { IsForgotten } from '@/core/memory/forgetting';
 import type { Mask } from '@/core/names/mask';
-import { clip, dateOf, joined, UNREAD, type Readable } from './text';
+import type { ChatMessage, Session } from '@/core/records/coach';
+import { countOf } from '@/core/text/counts';
+import { clip, joined } from '@/core/text/lines';
+import { COACH_LIMITS } from '@/packages/contracts/limits';
+
+import { UNREAD, type Readable } from './readable';
 
 const RECENT_SESSIONS = 4;
 const STEP_CHARS = 450;

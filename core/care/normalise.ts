@@ -1,4 +1,5 @@
 import { respell } from '@/core/care/spelling';
+import { folded } from '@/core/text/fold';
 
 /** Dropped, so that no rule has to allow for them between its words. */
 const FILLERS = new Set(
@@ -60,12 +61,7 @@ const rewrite = (text: string, changes: [RegExp, string][]) =>
  * a space on both sides of every word. "." ends a sentence and "," a clause; both stand as words.
  */
 export function normalise(message: string): string {
-  const plain = message
-    .replace(/['‘’‛ʼ`´\u00ad\u200b-\u200d\ufeff]/g, '')
-    .normalize('NFKD')
-    .replace(/[\u0300-\u036f\u093c]/g, '')
-    .normalize('NFC')
-    .toLowerCase();
+  const plain = folded(message.replace(/['‘’‛ʼ`´]/g, '')).replace(/\u093c/g, '');
   const words = rewrite(plain, [...DISGUISES, ...NOT_FILLERS])
     .replace(/\.{2,}/g, ' ')
     .replace(/[.!?\n。।]+/g, ' . ')

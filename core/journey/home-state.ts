@@ -1,5 +1,5 @@
-import type { Countdown } from '@/core/figures/countdown';
 import { formatDay, type Day } from '@/core/days';
+import type { Countdown } from '@/core/figures/countdown';
 import type { Momentum } from '@/core/momentum';
 
 import type { Journey } from './standing';

@@ -1,11 +1,11 @@
-import { fingerprint } from '@/core/text/fingerprint';
 import { splitWords, type FoundPassage } from '@/core/recall';
 import type { ChatMessage } from '@/core/records/coach';
 import type { Note, Trace } from '@/core/records/memory';
-
 import { isEverydayWord } from '@/core/text/everyday-words';
+import { fingerprint } from '@/core/text/fingerprint';
+import { sentencesOf } from '@/core/text/sentences';
+
 import { factTerms } from './fact-terms';
-import { sentencesOf } from '@/core/briefing/text';
 
 /** A piece of older text. `id` is that of its message, or of its session for a summary. */
 export interface Said {

@@ -1,8 +1,8 @@
 import { splitWords } from '@/core/recall';
 import type { ChatMessage } from '@/core/records/coach';
+import { sentencesOf } from '@/core/text/sentences';
 
 import { factTerms, isFigure, sharedTerms } from './fact-terms';
-import { sentencesOf } from '@/core/briefing/text';
 
 const MOST_SOURCES = 2;
 const LEAST_SHARE_SAID = 0.5;

@@ -1,7 +1,7 @@
 import { MODULES } from '@/content/journey';
-import { fingerprint } from '@/core/text/fingerprint';
 import type { Answer } from '@/core/records/journey';
 import type { Note } from '@/core/records/memory';
+import { fingerprint } from '@/core/text/fingerprint';
 
 /** One note a topic, from the answer that the user wrote last. They are derived, never stored. */
 function answerNotes(answers: readonly Answer[]): Note[] {

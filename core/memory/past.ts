@@ -1,10 +1,10 @@
-import { fingerprint } from '@/core/text/fingerprint';
+import { oncePer } from '@/core/once-per';
 import type { FoundPassage } from '@/core/recall';
 import type { Session } from '@/core/records/coach';
 import type { Answer } from '@/core/records/journey';
 import type { Note } from '@/core/records/memory';
+import { fingerprint } from '@/core/text/fingerprint';
 
-import { oncePer } from '@/core/once-per';
 import { forgettingOf } from './forgetting';
 import { liveNotes } from './notes';
 

@@ -1,7 +1,7 @@
 import currencies from '@/content/currencies.json';
-import { plainDigits } from '@/core/text/digits';
 import { fail, succeed, type Result } from '@/core/result';
 import { withThousands } from '@/core/text/counts';
+import { plainDigits } from '@/core/text/digits';
 
 import { fromCents, MAX_MONEY, toCents } from './amount';
 import { decimalMarkOf } from './format';

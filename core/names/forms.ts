@@ -1,7 +1,7 @@
-import { isEverydayWord } from '@/core/text/everyday-words';
-import { fingerprint } from '@/core/text/fingerprint';
 import type { NameForm } from '@/core/records/memory';
 import type { Lead } from '@/core/records/pipeline';
+import { isEverydayWord } from '@/core/text/everyday-words';
+import { fingerprint } from '@/core/text/fingerprint';
 
 import { isUnspaced, tokensOf, wordSet, type Token } from './tokens';
 

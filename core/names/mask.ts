@@ -1,8 +1,8 @@
 import { oncePer } from '@/core/once-per';
-import { isEverydayWord } from '@/core/text/everyday-words';
-import { fingerprint } from '@/core/text/fingerprint';
 import type { NameForm } from '@/core/records/memory';
 import type { Lead } from '@/core/records/pipeline';
+import { isEverydayWord } from '@/core/text/everyday-words';
+import { fingerprint } from '@/core/text/fingerprint';
 
 import { tokensOf, type Token } from './tokens';
 import { readsAsName } from './usage';

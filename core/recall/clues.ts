@@ -5,11 +5,12 @@ import {
   SHORTEST_PREFIX,
   termsStartingWith,
 } from '@/core/recall/segment';
-import { respellingsOf, slipsOf } from '@/core/recall/spelling';
+import { respellingsOf } from '@/core/recall/spelling';
 import { themesBorneOn, themesOf } from '@/core/recall/themes';
 import type { WordIndex } from '@/core/recall/word-index';
 import type { WordTable } from '@/core/recall/word-table';
 import { isStopWord, termOf } from '@/core/recall/words';
+import { shuffledSpellings } from '@/core/text/slips';
 
 /** A term to look for, with where it occurs and what finding it is worth. */
 export interface Lookup {
@@ -115,7 +116,7 @@ function wordClues(index: WordIndex, phrases: readonly Phrase[], table: WordTabl
     if (endings.length > 0) return endings;
     if (mistyped.includes(one)) return respellingsOf(word);
     // The word is right, but may have been mistyped when it was first used.
-    return table && canSlip(term.slice(1)) ? slipsOf(term).filter(isUnknown) : [];
+    return table && canSlip(term.slice(1)) ? shuffledSpellings(term).filter(isUnknown) : [];
   }
 
   return asked.map((one) => {

@@ -1,9 +1,8 @@
 import { splitWords, termsOf } from '@/core/recall/words';
+import { oneLine } from '@/core/text/lines';
 
 /** Text with no full stops is still cut between words, in pieces of at most this length. */
 const PIECE = /[^.!?。！？]{1,80}(?:[.!?。！？]+\s*|\s+|$)|[\uD800-\uDBFF][^]|[^]/g;
-
-export const oneLine = (text: string) => text.replace(/\s+/g, ' ').trim();
 
 /** The unbroken stretch of a text that says most about a question, in at most `most` characters. */
 export function excerptOf(text: string, question: string, most: number): string {

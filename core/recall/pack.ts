@@ -1,6 +1,5 @@
 import { formatDay } from '@/core/days';
-
-import { excerptOf, oneLine } from '@/core/recall/excerpt';
+import { excerptOf } from '@/core/recall/excerpt';
 import {
   isOwnWords,
   STRONG_MATCH,
@@ -8,6 +7,7 @@ import {
   type Hit,
   type RecallSource,
 } from '@/core/recall/types';
+import { oneLine } from '@/core/text/lines';
 
 export interface PackedPassages {
   /** Oldest first, under their dates, so that the last word on a subject is the newest. */

@@ -2,6 +2,7 @@ import type { Phrase } from '@/core/recall/clues';
 import { periodIn, type Period } from '@/core/recall/period';
 import type { RecallQuery } from '@/core/recall/types';
 import { isStopWord, splitWords } from '@/core/recall/words';
+import { isQuestion } from '@/core/text/sentences';
 
 /** What a message wants from the past. */
 export interface Question {
@@ -15,8 +16,6 @@ export interface Question {
 
 const POINTS_BACK =
   /^(and|but|so|also|(what|how) about)\b|\b(he|him|his|she|her|they|them|their|it|that|those)\b/;
-const ASKS =
-  /\b(what|when|where|which|who|why|how)s?\b|\bremind\b|^(did|does|do|is|are|was|has|would)\b/;
 const PAST_TENSE = /\b(was|were|did|said|told|had|ago)\b/;
 const FIRST_PERSON = /\b(i|im|ive|id|ill|me|my|myself|we|our|us)\b/;
 const COACH_SAID =
@@ -35,7 +34,7 @@ export function readQuestion({ message, previous, today }: RecallQuery): Questio
   const words = splitWords(message);
   const text = words.join(' ');
   const share = previous ? shareOfPrevious(words, text) : 0;
-  const asks = ASKS.test(text);
+  const asks = isQuestion(message);
   const aboutUser = !asks || FIRST_PERSON.test(text);
   return {
     phrases: [

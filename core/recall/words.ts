@@ -1,5 +1,7 @@
 import { stemmer } from 'stemmer';
 
+import { folded } from '@/core/text/fold';
+
 // Listed here because a stop-word package brings every other language into the bundle too.
 const FUNCTION_WORDS = `a an the this that these those some any all each both other another such same
   many much more most i me my you your he him his himself her it we our they them their who what which
@@ -44,16 +46,8 @@ const LONGEST_WORD = 24;
 /** With no stemmer for a script, the start of a word stands for all its inflections. */
 const FOREIGN_STEM = 5;
 
-function fold(text: string): string {
-  const plain = /[^\s -~]/.test(text)
-    ? text
-        .replace(/[’‘`´ʼ]/g, "'")
-        .normalize('NFKD')
-        .replace(/[\u0300-\u036f\u064b-\u0652]|\u00ad|\u200b/g, '')
-        .normalize('NFC')
-    : text;
-  return plain
-    .toLowerCase()
+function plainForm(text: string): string {
+  return folded(text.replace(/[’‘`´ʼ]/g, "'"))
     .replace(/'s\b|'/g, '')
     .replace(/(\d),(?=\d{3}\b)/g, '$1')
     .replace(/\b(\d{1,6}(?:\.\d{1,3})?)(?:k| grand)\b/g, (_, thousands: string) =>
@@ -73,7 +67,7 @@ function characterPairs(run: string): string[] {
 /** Lower-case words without accents or apostrophes, with "£38,000" and "38k" made alike. */
 export function splitWords(text: string): string[] {
   const words: string[] = [];
-  for (const run of fold(text).match(WORD) ?? []) {
+  for (const run of plainForm(text).match(WORD) ?? []) {
     if (run >= '\u0e00' && IS_UNSPACED.test(run)) words.push(...characterPairs(run));
     else words.push(run.slice(0, LONGEST_WORD));
   }

@@ -1,7 +1,7 @@
 import { z } from 'zod';
 
-import { plainDigits } from '@/core/text/digits';
 import { parseMoney } from '@/core/money/parse';
+import { plainDigits } from '@/core/text/digits';
 
 /** Reads a money field's text, then applies the record's own rule. Blank reaches it as `null`. */
 export function typedMoney<Rule extends z.ZodTypeAny>(rule: Rule, locale: string) {

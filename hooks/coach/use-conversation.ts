@@ -5,14 +5,13 @@ import { useStore } from 'zustand';
 
 import { needsCare } from '@/core/care';
 import { openSessionIn } from '@/core/coach/thread';
-import { useRecords } from '@/hooks/storage/use-stored';
-import { restoreDraft } from '@/services/coach/draft';
-import { arriveAtCoach, visitStore } from '@/services/sessions/visit';
-import { workStore } from '@/services/coach/work';
-import { prepareBriefing } from '@/services/briefing/open';
-import { messageStore } from '@/services/records/coach';
-
 import { useRecentSessions } from '@/hooks/sessions/use-next-step';
+import { useRecords } from '@/hooks/storage/use-stored';
+import { prepareBriefing } from '@/services/briefing/open';
+import { restoreDraft } from '@/services/coach/draft';
+import { workStore } from '@/services/coach/work';
+import { messageStore } from '@/services/records/coach';
+import { arriveAtCoach, visitStore } from '@/services/sessions/visit';
 
 const MESSAGES_PER_LOAD = 30;
 

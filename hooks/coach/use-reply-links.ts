@@ -10,9 +10,8 @@ import type { ChatMessage, ReplySource } from '@/core/records/coach';
 import { useJourney } from '@/hooks/journey/use-journey';
 import { openTool } from '@/hooks/navigation';
 import { useFullUnlock } from '@/hooks/profile/use-profile';
-import { useToday } from '@/hooks/use-today';
-
 import { sessionRoute } from '@/hooks/sessions/use-session-archive';
+import { useToday } from '@/hooks/use-today';
 
 const guideNoteOf = (source: ReplySource) =>
   source.kind === 'guide' ? GUIDE_NOTES.find(({ id }) => id === source.id) : undefined;

@@ -9,10 +9,9 @@ import {
 } from 'react-hook-form';
 import { z } from 'zod';
 
+import { reportSave } from '@/hooks/feedback';
 import { discardDraft, keepDraft, readDraft } from '@/services/drafts';
 import type { Stored } from '@/services/storage/failure';
-
-import { reportSave } from '@/hooks/feedback';
 
 interface DraftFormOptions<Typed extends FieldValues, Checked> {
   /** Names the draft, such as `lead/<id>`. */

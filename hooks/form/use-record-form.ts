@@ -5,12 +5,12 @@ import type { z } from 'zod';
 
 import { NEW_RECORD, ROUTES } from '@/constants/routes';
 import type { ToolId } from '@/content/tools';
+import { askToDelete, reportSave } from '@/hooks/feedback';
+import { goBack } from '@/hooks/navigation';
 import { discardDraft } from '@/services/drafts';
 import { newId } from '@/services/ids';
 import type { Stored } from '@/services/storage/failure';
 
-import { askToDelete, reportSave } from '@/hooks/feedback';
-import { goBack } from '@/hooks/navigation';
 import { useDraftForm } from './use-draft-form';
 
 interface RecordFormOptions<Typed extends FieldValues, Checked> {

@@ -1,8 +1,8 @@
 import { ROUTES } from '@/constants/routes';
 import { upkeepOf, type Upkeep } from '@/core/journey/upkeep';
-import { useNextStep } from '@/hooks/sessions/use-next-step';
 import { goToTab, openTool } from '@/hooks/navigation';
 import { useProfile } from '@/hooks/profile/use-profile';
+import { useNextStep } from '@/hooks/sessions/use-next-step';
 import { useRecords } from '@/hooks/storage/use-stored';
 import { useToday } from '@/hooks/use-today';
 import { sessionStore } from '@/services/records/coach';

@@ -1,8 +1,7 @@
 import type { Day } from '@/core/days';
 import { countedDaysOf } from '@/core/momentum/streak';
-import { activityDayStore } from '@/services/records/journey';
-
 import { useRecords } from '@/hooks/storage/use-stored';
+import { activityDayStore } from '@/services/records/journey';
 
 /** Enough to fill the widest calendar. */
 const CALENDAR_DAYS = 170;

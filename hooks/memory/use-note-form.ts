@@ -2,8 +2,8 @@ import { useState } from 'react';
 
 import { NEW_RECORD, ROUTES } from '@/constants/routes';
 import { noteFormSchema, type Note } from '@/core/records/memory';
-import { goBack } from '@/hooks/navigation';
 import { useDraftForm } from '@/hooks/form/use-draft-form';
+import { goBack } from '@/hooks/navigation';
 import { newId } from '@/services/ids';
 import { addNote, correctNote, noteDraftKey } from '@/services/memory';
 

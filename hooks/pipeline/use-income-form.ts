@@ -5,8 +5,8 @@ import { leadIncomeSchema, type Lead } from '@/core/records/pipeline';
 import { typedMoney } from '@/core/records/typed';
 import { reportSave } from '@/hooks/feedback';
 import { useDraftForm } from '@/hooks/form/use-draft-form';
-import { countLeadIncome, endLeadIncome, incomeDraftKey } from '@/services/pipeline/leads';
 import { deviceLocale } from '@/services/device/locale';
+import { countLeadIncome, endLeadIncome, incomeDraftKey } from '@/services/pipeline/leads';
 
 import { useLeadIncome } from './use-lead-income';
 

@@ -2,8 +2,8 @@ import { moneyFieldText } from '@/core/money/format';
 import { leadSchema, type Lead } from '@/core/records/pipeline';
 import { typedMoney } from '@/core/records/typed';
 import { useRecordForm } from '@/hooks/form/use-record-form';
-import { addLead, editLead, removeLead } from '@/services/pipeline/leads';
 import { deviceLocale } from '@/services/device/locale';
+import { addLead, editLead, removeLead } from '@/services/pipeline/leads';
 
 import { useLeadIncome } from './use-lead-income';
 

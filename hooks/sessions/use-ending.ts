@@ -2,13 +2,12 @@ import { useState } from 'react';
 import { Keyboard } from 'react-native';
 import { useStore } from 'zustand';
 
-import { endSession, endWithOwnStep } from '@/services/sessions/ending';
-import { beginVisit, noteActivity, visitStore } from '@/services/sessions/visit';
-import { workStore } from '@/services/coach/work';
-import { hapticSuccess } from '@/services/device/haptics';
-
 import { reportCoach } from '@/hooks/coach/report-failure';
 import type { Conversation } from '@/hooks/coach/use-conversation';
+import { workStore } from '@/services/coach/work';
+import { hapticSuccess } from '@/services/device/haptics';
+import { endSession, endWithOwnStep } from '@/services/sessions/ending';
+import { beginVisit, noteActivity, visitStore } from '@/services/sessions/visit';
 
 type Phase = 'opening' | 'talking' | 'left-open' | 'wrapping-up' | 'wrap-up-failed' | 'ended';
 

@@ -1,9 +1,9 @@
 import { hasStep, type SessionWithStep, type StepAnswer } from '@/core/sessions/next-step';
 import { reportSave } from '@/hooks/feedback';
 import { useRecords } from '@/hooks/storage/use-stored';
-import { answerStep } from '@/services/sessions/next-step';
 import { hapticSuccess } from '@/services/device/haptics';
 import { sessionStore } from '@/services/records/coach';
+import { answerStep } from '@/services/sessions/next-step';
 
 export { rewordStep } from '@/services/sessions/next-step';
 

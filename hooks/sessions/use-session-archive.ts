@@ -9,10 +9,10 @@ import type { Session } from '@/core/records/coach';
 import { askToDelete, reportSave } from '@/hooks/feedback';
 import { goBack } from '@/hooks/navigation';
 import { useRecord, useRecords } from '@/hooks/storage/use-stored';
-import { deleteSession } from '@/services/sessions/ending';
 import { searchSessions } from '@/services/recall';
 import { openRecall } from '@/services/recall/open';
 import { messageStore, sessionStore } from '@/services/records/coach';
+import { deleteSession } from '@/services/sessions/ending';
 
 import { useRecentSessions } from './use-next-step';
 

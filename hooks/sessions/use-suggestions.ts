@@ -1,5 +1,5 @@
-import { suggestQuestions } from '@/core/sessions/suggestions';
 import type { Session } from '@/core/records/coach';
+import { suggestQuestions } from '@/core/sessions/suggestions';
 import { useJourney } from '@/hooks/journey/use-journey';
 import { useMomentum } from '@/hooks/journey/use-momentum';
 import { useProfile } from '@/hooks/profile/use-profile';

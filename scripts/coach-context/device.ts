@@ -1,9 +1,9 @@
 import { addDays, noonOf, type Day } from '@/core/days';
 import type { ChatMessage } from '@/core/records/coach';
 import { DEFAULT_SAFETY_MONTHS, type Profile } from '@/core/records/profile';
-import { countToday } from '@/services/journey/activity';
 import { timestamp } from '@/services/clock';
 import { composition } from '@/services/composition';
+import { countToday } from '@/services/journey/activity';
 import { refreshRecall } from '@/services/recall';
 import { messageStore, sessionStore } from '@/services/records/coach';
 import { profileStore } from '@/services/records/profile';
@@ -64,9 +64,7 @@ export async function loadHistory(
   { today, sessions }: Pick<History, 'today' | 'sessions'>,
   details: Partial<Profile> = {},
 ) {
-  await must(
-    storage.gateway.generation() ? storage.gateway.replaceAll([]) : storage.gateway.open(),
-  );
+  await must(storage.lease().stamp ? storage.gateway.replaceAll([]) : storage.gateway.open());
   const inOrder = [...sessions].sort((a, b) => a.date.localeCompare(b.date));
   setToday(inOrder[0]?.date ?? today);
   const profile: Profile = {

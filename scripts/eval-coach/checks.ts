@@ -1,5 +1,5 @@
 import { factTerms, sharedTerms } from '@/core/memory/fact-terms';
-import { sentencesOf } from '@/core/briefing/text';
+import { sentencesOf } from '@/core/text/sentences';
 import { COACH_LIMITS, type CoachContext, type SessionEnding } from '@/packages/contracts';
 
 import { PLANTED_WORD, type Turn } from './cases';

@@ -3,8 +3,8 @@ import { assessReadiness } from '@/core/figures/readiness';
 import { replacementText } from '@/core/figures/readiness-words';
 import { COACH_LIMITS, type CoachContext } from '@/packages/contracts';
 import { must } from '@/scripts/coach-context/device';
-import { readJourney } from '@/services/journey/standing';
 import { loadSituation } from '@/services/briefing/situation';
+import { readJourney } from '@/services/journey/standing';
 import { messageStore, sessionStore } from '@/services/records/coach';
 
 /** The baseline: the same persona with a profile summary, the last summary and 20 messages. */

@@ -1,8 +1,8 @@
 import { RelayError } from '@/apps/api/src/lib/relay-error';
 import type { ChatModel } from '@/apps/api/src/model/chat-model';
 import { answerMessage, summariseSession } from '@/apps/api/src/modules/coach/service';
-import { withStepAnswer } from '@/core/sessions/next-step';
 import { addDays } from '@/core/days';
+import { withStepAnswer } from '@/core/sessions/next-step';
 import { DEFAULT_END_INSTRUCTION } from '@/packages/contracts';
 import {
   addMessage,

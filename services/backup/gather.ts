@@ -77,8 +77,8 @@ function inSessionOrder({ sessions, messages }: Lists, damaged: DamagedValue[]) 
 /** Everything portable, straight from storage. What is damaged or unreadable is listed as such. */
 export async function gatherBackup(onProgress?: OnProgress): Promise<Stored<Backup>> {
   const { gateway } = storage;
-  const generation = gateway.generation();
-  const begun = await gateway.confirm(generation);
+  const lease = storage.lease();
+  const begun = await lease.confirm();
   const names = begun.ok ? await gateway.names() : begun;
   if (!names.ok) return names;
 
@@ -93,7 +93,7 @@ export async function gatherBackup(onProgress?: OnProgress): Promise<Stored<Back
   const lists = await readLists(names.value, damaged, onProgress);
   const messages = inSessionOrder(lists, damaged);
 
-  const unreplaced = await gateway.confirm(generation);
+  const unreplaced = await lease.confirm();
   if (!unreplaced.ok) return unreplaced;
   return succeed(backupOf({ profile, preferences, ...lists, messages, damaged }, timestamp()));
 }

@@ -1,9 +1,9 @@
 import { STORED } from '@/constants/storage-names';
 import type { ListRules } from '@/core/backup/check-list';
 import { BACKUP_MARK, type DamagedValue } from '@/core/backup/format';
-import { fingerprint } from '@/core/text/fingerprint';
 import { chatMessageSchema, type ChatMessage } from '@/core/records/coach';
 import { DEFAULT_PREFERENCES, type Preferences, type Profile } from '@/core/records/profile';
+import { fingerprint } from '@/core/text/fingerprint';
 import { messagePages, sessionStore } from '@/services/records/coach';
 import * as figures from '@/services/records/figures';
 import * as journey from '@/services/records/journey';

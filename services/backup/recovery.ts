@@ -5,7 +5,7 @@ import { recheckEntitlement } from '@/services/billing/entitlement';
 import { launch } from '@/services/launch';
 import { storage } from '@/services/storage';
 import type { Stored } from '@/services/storage/failure';
-import { belongsToDevice } from '@/services/storage/gateway';
+import { belongsToDevice, type Lease } from '@/services/storage/gateway';
 
 import { listOfPage, setAsideName } from './portable';
 
@@ -21,32 +21,32 @@ const VALUE_TITLES: Record<string, string> = {
 export const titleOfStored = (name: string): string =>
   listOfPage(name)?.[1].title ?? VALUE_TITLES[name] ?? 'Unfinished work';
 
-async function setAside(name: string, generation: number): Promise<Stored> {
+async function setAside(name: string, lease: Lease): Promise<Stored> {
   const { gateway } = storage;
   // A copy would carry the purchase token into exports, and the store can give it again.
   if (belongsToDevice(name)) return gateway.remove([name]);
   const read = await gateway.read(name);
   if (!read.ok || read.value === null) return read;
   const raw = read.value;
-  const copied = await gateway.update(setAsideName(name, raw), () => raw, generation);
+  const copied = await lease.update(setAsideName(name, raw), () => raw);
   if (!copied.ok) return copied;
 
   const list = listOfPage(name)?.[1];
   if (list) {
     const salvage = (page: string | null) =>
       JSON.stringify(salvagePage(page ?? '', list.schema).records);
-    return gateway.update(name, salvage, generation);
+    return lease.update(name, salvage);
   }
   // The default settings may share more than the lost ones did, so the coach has to ask again.
-  return gateway.remove(name === STORED.preferences ? [STORED.consent, name] : [name], generation);
+  return lease.remove(name === STORED.preferences ? [STORED.consent, name] : [name]);
 }
 
 /** Moves each damaged value to where only exports read it, and puts its valid records back in use. */
 export async function setAsideDamaged(): Promise<Stored> {
-  const generation = storage.gateway.generation();
+  const lease = storage.lease();
   let outcome: Stored = succeed(undefined);
   for (const [name, fault] of Object.entries(storage.documents.faults.getState())) {
-    if (outcome.ok && fault === 'damaged') outcome = await setAside(name, generation);
+    if (outcome.ok && fault === 'damaged') outcome = await setAside(name, lease);
   }
   await launch();
   void recheckEntitlement();

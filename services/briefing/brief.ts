@@ -1,29 +1,30 @@
 import { ENDING_INSTRUCTION, NOTHING_SAID } from '@/content/prompts/ending';
 import { COACH_PERSONA, REPLY_REMINDER } from '@/content/prompts/persona';
 import { sumsFor } from '@/core/briefing/fact-sheet';
-import { forgettingOf } from '@/core/memory/forgetting';
 import { packMemory } from '@/core/briefing/memory';
-import { createMask, type Mask } from '@/core/names/mask';
-import { notesOf, rememberedOf, type Past } from '@/core/memory/past';
 import { profileText } from '@/core/briefing/profile';
+import { UNREAD } from '@/core/briefing/readable';
 import { packRecall, type RecalledSource } from '@/core/briefing/recall';
 import { lastSessionText, messageWindow, recentSessions } from '@/core/briefing/sessions';
-import { joined, UNREAD } from '@/core/briefing/text';
 import { figureTopicOf } from '@/core/coach/figure-topic';
 import { findAction } from '@/core/journey';
+import { forgettingOf } from '@/core/memory/forgetting';
+import { notesOf, rememberedOf, type Past } from '@/core/memory/past';
+import { createMask, type Mask } from '@/core/names/mask';
 import type { FoundPassage } from '@/core/recall';
 import type { ChatMessage, ReplySource } from '@/core/records/coach';
 import { fail, succeed } from '@/core/result';
+import { joined } from '@/core/text/lines';
 import type { CoachContext, EndRequest } from '@/packages/contracts';
 import { COACH_LIMITS } from '@/packages/contracts/limits';
 import { today } from '@/services/clock';
+import { loadIntact, loadPast } from '@/services/memory/past';
+import { loadNameBooks } from '@/services/names/books';
 import { findGuideNotes } from '@/services/recall';
 import { messageStore, sessionStore } from '@/services/records/coach';
 import { storage } from '@/services/storage';
 import type { Stored } from '@/services/storage/failure';
 
-import { loadNameBooks } from '@/services/names/books';
-import { loadIntact, loadPast } from '@/services/memory/past';
 import { searchPast } from './search';
 import { loadSituation } from './situation';
 
@@ -84,7 +85,7 @@ async function remember(past: Past, talk: Conversation, lastSessionId: string, m
 
 export async function briefCoach(occasion: Occasion): Promise<Stored<Briefing>> {
   const { sessionId, messageId, actionId = '' } = occasion;
-  const generation = storage.gateway.generation();
+  const lease = storage.lease();
   const [situation, messages, stored] = await Promise.all([
     loadSituation(),
     loadIntact(messageStore(sessionId), MESSAGES_READ),
@@ -131,7 +132,7 @@ export async function briefCoach(occasion: Occasion): Promise<Stored<Briefing>> 
     overflow: memory.overflow,
     alreadySent: [...memory.sent, ...sent.map(({ text }) => text)],
   });
-  if (generation !== storage.gateway.generation()) return fail('replaced');
+  if (lease.isStale()) return fail('replaced');
 
   const context: CoachContext = {
     system: COACH_PERSONA,

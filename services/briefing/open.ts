@@ -1,7 +1,7 @@
+import { sweepNotes } from '@/services/memory/notes';
+import { loadNameBooks } from '@/services/names/books';
 import { openRecall } from '@/services/recall/open';
 
-import { loadNameBooks } from '@/services/names/books';
-import { sweepNotes } from '@/services/memory/notes';
 import { loadSituation } from './situation';
 
 /** Call when Coach opens, so that the first message waits on no reading. Nothing need await it. */

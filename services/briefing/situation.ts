@@ -1,5 +1,5 @@
 import type { Situation } from '@/core/briefing/profile';
-import { UNREAD, type Readable } from '@/core/briefing/text';
+import { UNREAD, type Readable } from '@/core/briefing/readable';
 import { fail, succeed } from '@/core/result';
 import { today } from '@/services/clock';
 import { freeMessagesLeft } from '@/services/coach/allowance';

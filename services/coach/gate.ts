@@ -27,9 +27,8 @@ async function pass<Value>(
   stop: AbortSignal | undefined,
   call: (client: CoachClient, signal: AbortSignal) => Promise<Result<Value, CoachFailure>>,
 ): Promise<Result<Value, GateFailure>> {
-  const generation = storage.gateway.generation();
-  const isWanted = () =>
-    generation === storage.gateway.generation() && !!consentStore.state.getState().value.grantedAt;
+  const lease = storage.lease();
+  const isWanted = () => !lease.isStale() && !!consentStore.state.getState().value.grantedAt;
 
   if (!(await hasConsent())) return fail('no-consent');
   if (seemsOffline()) await checkConnection();

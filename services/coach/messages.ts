@@ -9,12 +9,12 @@ import { newId } from '@/services/ids';
 import { briefCoach, withNames } from '@/services/memory';
 import { findGuideNotes } from '@/services/recall';
 import { messageStore, sessionStore } from '@/services/records/coach';
+import { findOpenSession, noteActivity } from '@/services/sessions/visit';
 import type { Stored } from '@/services/storage/failure';
 
 import { countAnswer, freeMessagesLeft } from './allowance';
 import type { MessageDraft } from './draft';
 import { hasConsent, requestReply } from './gate';
-import { findOpenSession, noteActivity } from '@/services/sessions/visit';
 import { replyTextStore, runAlone, workStore } from './work';
 import type { Work, WorkFailure, WorkResult } from './work';
 

@@ -37,8 +37,7 @@ export async function runAlone(
 ): Promise<WorkResult> {
   if (running) return fail('busy');
   const controller = new AbortController();
-  const generation = storage.gateway.generation();
-  const isStale = () => generation !== storage.gateway.generation();
+  const { isStale } = storage.lease();
   const finished = task({ signal: controller.signal, isStale }).finally(() => {
     running = undefined;
     workStore.setState({ doing: 'nothing' }, true);

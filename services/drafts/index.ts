@@ -2,11 +2,11 @@ import { z } from 'zod';
 
 import { STORED } from '@/constants/storage-names';
 import { decodeJson, type SchemaOf } from '@/core/json';
-
-import { closingNote } from './closing-note';
 import { createQueue } from '@/services/queue';
 import { storage } from '@/services/storage';
 import type { Stored } from '@/services/storage/failure';
+
+import { closingNote } from './closing-note';
 
 const inOrder = createQueue();
 const nameOf = (key: string) => `${STORED.drafts}/${key}`;
@@ -22,7 +22,7 @@ closingNote.leave(() => (unwritten.size > 0 ? JSON.stringify([...unwritten.value
 
 /** If the page closes before `writing` is done, the value becomes a draft at the next launch. */
 export async function draftIfCutShort(key: string, value: unknown, writing: Promise<Stored>) {
-  const typing = { key, value, generation: storage.gateway.generation() };
+  const typing = { key, value, generation: storage.lease().stamp };
   unwritten.set(key, typing);
   const written = await writing;
   if (unwritten.get(key) === typing) unwritten.delete(key);
@@ -33,14 +33,14 @@ export async function draftIfCutShort(key: string, value: unknown, writing: Prom
 export async function recoverDrafts(): Promise<void> {
   const cutShort = decodeJson(closingNote.take() ?? '[]', typingSchema.array()) ?? [];
   for (const { key, value, generation } of cutShort) {
-    await storage.gateway.update(nameOf(key), () => JSON.stringify(value), generation);
+    await storage.lease(generation).update(nameOf(key), () => JSON.stringify(value));
   }
 }
 
 /** Keeps unsaved typing. There is no delay, so a kill loses at most the last keystroke. */
 export function keepDraft(key: string, value: unknown): Promise<Stored> {
   const raw = JSON.stringify(value);
-  const generation = storage.gateway.generation();
+  const generation = storage.lease().stamp;
   const queued = waiting.get(key);
   if (queued?.generation === generation) {
     queued.raw = raw;
@@ -51,7 +51,7 @@ export function keepDraft(key: string, value: unknown): Promise<Stored> {
     generation,
     written: inOrder((): Promise<Stored> => {
       if (waiting.get(key) === write) waiting.delete(key);
-      return storage.gateway.update(nameOf(key), () => write.raw, generation);
+      return storage.lease(generation).update(nameOf(key), () => write.raw);
     }),
   };
   waiting.set(key, write);

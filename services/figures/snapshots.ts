@@ -1,6 +1,5 @@
 import { assessReadiness } from '@/core/figures/readiness';
 import { fail } from '@/core/result';
-
 import { timestamp } from '@/services/clock';
 import { newId } from '@/services/ids';
 import { leadIncomeStore, runwaySnapshotStore } from '@/services/records/figures';

@@ -1,5 +1,4 @@
 import { succeed } from '@/core/result';
-
 import { today } from '@/services/clock';
 import { activityDayStore } from '@/services/records/journey';
 import type { Stored } from '@/services/storage/failure';

@@ -3,12 +3,11 @@ import { z } from 'zod';
 import { excessOf } from '@/core/journey/plan';
 import type { Answer } from '@/core/records/journey';
 import { succeed } from '@/core/result';
-
 import { timestamp } from '@/services/clock';
 import { discardDraft, draftIfCutShort, keepDraft, readDraft } from '@/services/drafts';
-import { inTurn } from '@/services/storage/in-turn';
 import { answerStore } from '@/services/records/journey';
 import type { Stored } from '@/services/storage/failure';
+import { inTurn } from '@/services/storage/in-turn';
 
 const draftKey = (actionId: string) => `answer/${actionId}`;
 

@@ -5,9 +5,8 @@ import {
   MOMENTUM_DAYS,
   type Momentum,
 } from '@/core/momentum';
-import { succeed } from '@/core/result';
 import { countedDaysOf } from '@/core/momentum/streak';
-
+import { succeed } from '@/core/result';
 import { today } from '@/services/clock';
 import { sessionStore } from '@/services/records/coach';
 import { actionDoneStore, activityDayStore, moduleStateStore } from '@/services/records/journey';

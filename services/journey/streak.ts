@@ -1,7 +1,6 @@
 import type { Day } from '@/core/days';
-import type { KnownRun } from '@/core/records/journey';
 import { countedDaysOf, joinedStreak, lastDayOfStreak, streakLength } from '@/core/momentum/streak';
-
+import type { KnownRun } from '@/core/records/journey';
 import { activityDayStore, KNOWN_RUN, knownRunStore } from '@/services/records/journey';
 import { storage } from '@/services/storage';
 
@@ -14,13 +13,13 @@ async function runFromEveryDay(today: Day): Promise<KnownRun | null> {
 
 /** Keeps the length of a streak that reaches back past `recentDays`. Older days are read once. */
 export async function measureLongStreak(recentDays: readonly Day[], today: Day): Promise<void> {
-  const generation = storage.gateway.generation();
+  const lease = storage.lease();
   const known = knownRunStore.getState();
   const through = lastDayOfStreak(recentDays, today);
   if (known?.through === through) return;
   const length = joinedStreak(recentDays, today, known);
   const run = length ? { through, length } : await runFromEveryDay(today);
-  if (!run || generation !== storage.gateway.generation()) return;
+  if (!run || lease.isStale()) return;
   knownRunStore.setState(run, true);
-  await storage.gateway.update(KNOWN_RUN, () => JSON.stringify(run), generation);
+  await lease.update(KNOWN_RUN, () => JSON.stringify(run));
 }

@@ -1,13 +1,13 @@
 import type { JourneyModule } from '@/content/journey';
 import { findAction, standingOf, type ModuleStanding } from '@/core/journey';
 import { fail, succeed, type Result } from '@/core/result';
-
-import { countToday } from '@/services/journey/activity';
 import { timestamp, today } from '@/services/clock';
-import { inTurn } from '@/services/storage/in-turn';
-import { readJourney } from './standing';
+import { countToday } from '@/services/journey/activity';
 import { actionDoneStore, moduleStateStore } from '@/services/records/journey';
 import type { StorageFailure, Stored } from '@/services/storage/failure';
+import { inTurn } from '@/services/storage/in-turn';
+
+import { readJourney } from './standing';
 
 export type TickResult = Result<{ finished: JourneyModule | null }, StorageFailure | 'locked'>;
 

@@ -1,12 +1,13 @@
 import { forgettingOf, traceOf } from '@/core/memory/forgetting';
 import { groundsOf, replaces } from '@/core/memory/learning';
 import { notesOf, sessionsById } from '@/core/memory/past';
-import { fingerprint } from '@/core/text/fingerprint';
 import type { Note } from '@/core/records/memory';
 import { fail, succeed } from '@/core/result';
+import { fingerprint } from '@/core/text/fingerprint';
 import { COACH_LIMITS } from '@/packages/contracts/limits';
 import { timestamp, today } from '@/services/clock';
 import { discardDraft } from '@/services/drafts';
+import { withNames } from '@/services/names/books';
 import { createQueue } from '@/services/queue';
 import { findPassages, forgetSession } from '@/services/recall';
 import { forgetLastRequest, messageStore, sessionStore } from '@/services/records/coach';
@@ -16,7 +17,6 @@ import { preferencesStore } from '@/services/records/profile';
 import { storage } from '@/services/storage';
 import type { Stored } from '@/services/storage/failure';
 
-import { withNames } from '@/services/names/books';
 import { loadIntact, loadPast } from './past';
 
 const inOrder = createQueue();
@@ -39,7 +39,7 @@ export const addNote = (id: string, text: string): Promise<Stored> =>
 
 /** The old wording, and the passages that it came from, stay out of every later request. */
 export function correctNote(id: string, text: string): Promise<Stored> {
-  const generation = storage.gateway.generation();
+  const lease = storage.lease();
   return inOrder(async () => {
     const past = await loadPast();
     if (!past.ok) return past;
@@ -52,7 +52,7 @@ export function correctNote(id: string, text: string): Promise<Stored> {
       source.kind === 'session' ? await loadIntact(messageStore(source.sessionId)) : succeed([]);
     if (!messages.ok) return messages;
     const related = await findPassages({ message: note.text, today: today() });
-    if (generation !== storage.gateway.generation()) return fail('replaced');
+    if (lease.isStale()) return fail('replaced');
     const at = timestamp();
     const trace = traceOf({ note, kept: text, at, messages: messages.value, related });
     return noteStore.save({ ...note, text, at, traces: [...note.traces, trace] });
@@ -79,7 +79,7 @@ async function learn(note: Note): Promise<Stored> {
 
 /** Keeps those of the model's notes on an ended session that rest on what the user said in it. */
 export function rememberSession(sessionId: string, notes: readonly string[] = []): Promise<Stored> {
-  const generation = storage.gateway.generation();
+  const lease = storage.lease();
   return inOrder(async () => {
     const [preferences, stored, messages] = await Promise.all([
       preferencesStore.load(),
@@ -95,7 +95,7 @@ export function rememberSession(sessionId: string, notes: readonly string[] = []
     for (const text of notes.slice(0, COACH_LIMITS.notes).map(withNames)) {
       const messageIds = groundsOf(text, said);
       if (messageIds.length === 0) continue;
-      if (generation !== storage.gateway.generation()) return fail('replaced');
+      if (lease.isStale()) return fail('replaced');
       const source = { kind: 'session', sessionId, messageIds } as const;
       const id = fingerprint(`${sessionId}\n${text}`);
       const learnt = await learn({ id, text, at: timestamp(), source, traces: [] });

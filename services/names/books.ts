@@ -1,10 +1,10 @@
-import { oncePer } from '@/core/once-per';
 import { leadForms, personForms } from '@/core/names/forms';
 import { nameBookOf, unmask, type NameBook } from '@/core/names/mask';
-import { fingerprint } from '@/core/text/fingerprint';
+import { oncePer } from '@/core/once-per';
 import type { FormerName } from '@/core/records/memory';
 import type { Lead } from '@/core/records/pipeline';
 import { succeed } from '@/core/result';
+import { fingerprint } from '@/core/text/fingerprint';
 import { leadStore } from '@/services/records/figures';
 import { formerNameStore } from '@/services/records/memory';
 import { profileStore } from '@/services/records/profile';

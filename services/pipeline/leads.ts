@@ -1,6 +1,5 @@
 import type { Lead, LeadStage } from '@/core/records/pipeline';
 import { succeed } from '@/core/result';
-
 import { timestamp } from '@/services/clock';
 import { discardDraft } from '@/services/drafts';
 import { recordSnapshot } from '@/services/figures/snapshots';

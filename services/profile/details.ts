@@ -1,7 +1,6 @@
 import type { Figures } from '@/core/figures/readiness';
 import { DEFAULT_SAFETY_MONTHS, type Profile } from '@/core/records/profile';
 import type { ProfileDetails } from '@/core/records/profile-form';
-
 import { timestamp } from '@/services/clock';
 import { recordSnapshot } from '@/services/figures/snapshots';
 import { newId } from '@/services/ids';

@@ -1,5 +1,4 @@
 import type { Preferences } from '@/core/records/profile';
-
 import { preferencesStore } from '@/services/records/profile';
 
 export const savePreferences = (changes: Partial<Preferences>) =>

@@ -1,10 +1,10 @@
 import { MODULES } from '@/content/journey';
 import { localDay } from '@/core/days';
-import { fingerprint } from '@/core/text/fingerprint';
 import type { Hit, Passage, RecallSource } from '@/core/recall';
 import type { ChatMessage, Session } from '@/core/records/coach';
 import type { Answer } from '@/core/records/journey';
 import { succeed } from '@/core/result';
+import { fingerprint } from '@/core/text/fingerprint';
 import { messagePages, sessionStore } from '@/services/records/coach';
 import { answerStore } from '@/services/records/journey';
 import type { Stored } from '@/services/storage/failure';

@@ -19,7 +19,7 @@ export interface StoredIndex {
 /** Reads as far as the first segment that is missing or damaged. The rest get rebuilt. */
 export async function loadStoredIndex(): Promise<StoredIndex> {
   const { gateway } = storage;
-  const generation = gateway.generation();
+  const lease = storage.lease();
   const inOrder = createQueue();
   const saved: Segment[] = [];
   for (;;) {
@@ -34,7 +34,7 @@ export async function loadStoredIndex(): Promise<StoredIndex> {
     const names = await gateway.names(FOLDER);
     if (!names.ok) return names;
     const unread = names.value.filter((name) => !(name.slice(FOLDER.length) in saved));
-    const removed = await gateway.remove(unread, generation);
+    const removed = await lease.remove(unread);
     tidy = removed.ok;
     return removed;
   }
@@ -43,11 +43,7 @@ export async function loadStoredIndex(): Promise<StoredIndex> {
     const tidied = tidy ? succeed(undefined) : await removeUnread();
     for (const [number, segment] of stored.index.entries()) {
       if (segment === saved[number]) continue;
-      const written = await gateway.update(
-        FOLDER + number,
-        () => writeSegment(segment),
-        generation,
-      );
+      const written = await lease.update(FOLDER + number, () => writeSegment(segment));
       if (!written.ok) {
         // The old value may hold words that were just deleted, and a full disk still allows this.
         saved.length = number;

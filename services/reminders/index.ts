@@ -3,8 +3,8 @@ import { createStore } from 'zustand/vanilla';
 
 import { DEVICE_FOLDER } from '@/constants/storage-names';
 import { reminderTimes, type TimeOfDay } from '@/core/journey/reminder-times';
-import type { Preferences } from '@/core/records/profile';
 import { countedDaysOf } from '@/core/momentum/streak';
+import type { Preferences } from '@/core/records/profile';
 import { now } from '@/services/clock';
 import { createQueue } from '@/services/queue';
 import { activityDayStore } from '@/services/records/journey';

@@ -1,16 +1,16 @@
 import { NEXT_STEP_LIMIT, type Session, type StepWording } from '@/core/records/coach';
 import { fail } from '@/core/result';
-import { countToday } from '@/services/journey/activity';
 import { timestamp } from '@/services/clock';
+import { requestEnding } from '@/services/coach/gate';
+import { runAlone, stopWork, workStore, type Work, type WorkResult } from '@/services/coach/work';
 import { discardDraft } from '@/services/drafts';
+import { countToday } from '@/services/journey/activity';
 import { briefEnding, forgetSessionMemory, rememberSession, withNames } from '@/services/memory';
 import { forgetLastRequest, messageStore, sessionStore } from '@/services/records/coach';
 import type { Stored } from '@/services/storage/failure';
 
-import { requestEnding } from '@/services/coach/gate';
 import { stepDraftKey } from './next-step';
 import { findOpenSession, noteActivity } from './visit';
-import { runAlone, stopWork, workStore, type Work, type WorkResult } from '@/services/coach/work';
 
 type Closing = Pick<Session, 'summary' | 'nextStep' | 'nextStepDue'>;
 

@@ -1,5 +1,5 @@
-import { withStepAnswer, type StepAnswer } from '@/core/sessions/next-step';
 import type { StepWording } from '@/core/records/coach';
+import { withStepAnswer, type StepAnswer } from '@/core/sessions/next-step';
 import { today } from '@/services/clock';
 import { sessionStore } from '@/services/records/coach';
 

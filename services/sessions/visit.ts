@@ -2,10 +2,9 @@ import { createStore } from 'zustand/vanilla';
 
 import { interruptedIn, openSessionIn } from '@/core/coach/thread';
 import { now } from '@/services/clock';
+import { workStore } from '@/services/coach/work';
 import { messageStore, sessionStore } from '@/services/records/coach';
 import { storage } from '@/services/storage';
-
-import { workStore } from '@/services/coach/work';
 
 const VISIT_LASTS_MS = 60 * 60_000;
 

@@ -1,7 +1,7 @@
 import { createCollection } from './collection';
 import { createDocuments, type DocumentSpec } from './documents';
 import { attempt } from './failure';
-import { createGateway } from './gateway';
+import { createGateway, type Gateway } from './gateway';
 import type { KeyValueStore } from './key-value-store';
 import { createPages, type CollectionSpec } from './pages';
 import { createStoredValue } from './stored-value';
@@ -10,7 +10,8 @@ export function createStorage(store: KeyValueStore) {
   const gateway = createGateway(store);
   const documents = createDocuments(gateway);
   return {
-    gateway,
+    gateway: gateway as Omit<Gateway, 'generation' | 'lease'>,
+    lease: gateway.lease,
     documents,
     askToPersist: () => attempt('unwritable', async () => store.askToPersist?.()),
     value: <Value>(spec: DocumentSpec<Value>) => createStoredValue(gateway, documents, spec),

@@ -19,6 +19,17 @@ function withinRowLimit(raw: string): string {
 
 export const belongsToDevice = (name: string) => name.startsWith(DEVICE_FOLDER);
 
+/** Ties asynchronous work to the data that it began on. An import or a delete-all makes it stale. */
+export interface Lease {
+  /** Gives the same lease again at a later launch. */
+  stamp: number;
+  isStale(): boolean;
+  /** Waits for earlier writes, and fails if the data has been replaced, by any tab. */
+  confirm(): Promise<Stored>;
+  update(name: string, change: (raw: string | null) => string): Promise<Stored>;
+  remove(names: readonly string[]): Promise<Stored>;
+}
+
 export type Gateway = ReturnType<typeof createGateway>;
 
 /** Raw text by name, inside the generation in use. Writes run one at a time, in the order made. */
@@ -95,9 +106,28 @@ export function createGateway(store: KeyValueStore) {
   const inOrderHeard = createQueue();
   store.tabs?.watch((key) => void inOrderHeard(() => follow(key)));
 
+  const update = (name: string, change: (raw: string | null) => string, meantFor = generation) =>
+    write(belongsToDevice(name) ? 'any' : meantFor, () =>
+      store.update(keyOf(name), (raw) => withinRowLimit(change(raw))),
+    );
+
+  const remove = (names: readonly string[], meantFor = generation) =>
+    write(meantFor, async () => {
+      if (names.length > 0) await store.remove(names.map(keyOf));
+    });
+
   return {
     open,
-    /** Changes with every import or delete-all. Long work compares it before it writes. */
+    update,
+    remove,
+    lease: (stamp = generation): Lease => ({
+      stamp,
+      isStale: () => stamp !== generation,
+      confirm: () => write(stamp, async () => undefined),
+      update: (name, change) => update(name, change, stamp),
+      remove: (names) => remove(names, stamp),
+    }),
+    /** Changes with every import or delete-all. */
     generation: () => generation,
     /** The generation, once everything in memory has been read from it. */
     settled,
@@ -105,18 +135,6 @@ export function createGateway(store: KeyValueStore) {
     isShared: store.tabs !== undefined,
     read: (name: string) => look(name, () => store.get(keyOf(name))),
     names: (folder = '') => look(folder, () => namesUnder(folder)),
-    /** Waits for earlier writes, and fails if that generation has been replaced, by any tab. */
-    confirm: (expected: number) => write(expected, async () => undefined),
-
-    update: (name: string, change: (raw: string | null) => string, meantFor = generation) =>
-      write(belongsToDevice(name) ? 'any' : meantFor, () =>
-        store.update(keyOf(name), (raw) => withinRowLimit(change(raw))),
-      ),
-
-    remove: (names: readonly string[], meantFor = generation) =>
-      write(meantFor, async () => {
-        if (names.length > 0) await store.remove(names.map(keyOf));
-      }),
 
     /** Swaps all the data for `entries`, whole or not at all. No entries deletes everything. */
     async replaceAll(entries: readonly Entry[], onProgress?: (share: number) => void) {

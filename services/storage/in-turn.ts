@@ -1,5 +1,4 @@
 import { fail, type Result } from '@/core/result';
-
 import { createQueue } from '@/services/queue';
 import { storage } from '@/services/storage';
 
@@ -9,8 +8,6 @@ const inOrder = createQueue();
 export function inTurn<Value, Failure>(
   change: () => Promise<Result<Value, Failure>>,
 ): Promise<Result<Value, Failure | 'replaced'>> {
-  const generation = storage.gateway.generation();
-  return inOrder(async () =>
-    generation === storage.gateway.generation() ? change() : fail('replaced'),
-  );
+  const lease = storage.lease();
+  return inOrder(async () => (lease.isStale() ? fail('replaced') : change()));
 }

@@ -1,5 +1,6 @@
-import { createStorage } from './create-storage';
 import { deviceStore } from '@/services/storage/device-store';
+
+import { createStorage } from './create-storage';
 
 export const storage = createStorage(deviceStore);
 

@@ -4,9 +4,9 @@ import { brandScriptSchema, SCRIPT_STEPS, type BrandScript } from '@/core/record
 import { succeed } from '@/core/result';
 import { discardDraft, draftIfCutShort, keepDraft, readDraft } from '@/services/drafts';
 import { newId } from '@/services/ids';
-import { inTurn } from '@/services/storage/in-turn';
 import { brandScriptStore } from '@/services/records/tools';
 import type { Stored } from '@/services/storage/failure';
+import { inTurn } from '@/services/storage/in-turn';
 
 import { readableRecords } from './links';
 

@@ -1,5 +1,5 @@
-import { button, coachIsDone, messageBox, openCoach, say, send } from './support/coach';
 import { expect, openTab, shown, tap, test, USUAL_REPLY } from './support';
+import { button, coachIsDone, messageBox, openCoach, say, send } from './support/coach';
 
 const NEVER = new Promise(() => {});
 

@@ -1,5 +1,5 @@
-import { button, messageBox, openCoach, openFromMenu, say } from './support/coach';
 import { expect, openTab, setStandIns, shown, tap, test, USUAL_ENDING } from './support';
+import { button, messageBox, openCoach, openFromMenu, say } from './support/coach';
 
 const { summary, nextStep } = USUAL_ENDING;
 

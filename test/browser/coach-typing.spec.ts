@@ -1,5 +1,5 @@
-import { button, coachIsDone, messageBox, openCoach, say, send } from './support/coach';
 import { expect, shown, tap, test, unlock } from './support';
+import { button, coachIsDone, messageBox, openCoach, say, send } from './support/coach';
 
 test('Enter sends, but not with Shift or while composing Japanese', async ({
   page,

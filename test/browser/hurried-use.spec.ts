@@ -1,7 +1,7 @@
 import type { Page } from '@playwright/test';
 
-import { openCoach, say } from './support/coach';
 import { expect, loadSampleUser, onboard, openTab, shown, tap, test, unlock } from './support';
+import { openCoach, say } from './support/coach';
 import { ACTIONS, boxOf, see, tickAll } from './support/journey';
 import { visit } from './support/screens';
 import { button, field, openTool } from './support/tools';

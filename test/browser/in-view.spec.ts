@@ -1,7 +1,7 @@
 import type { Locator, Page } from '@playwright/test';
 
-import { openCoach, say } from './support/coach';
 import { expect, loadSampleUser, openTab, shown, tap, test } from './support';
+import { openCoach, say } from './support/coach';
 import { ACTIONS, tickAll } from './support/journey';
 import { button, field, openTool, save } from './support/tools';
 

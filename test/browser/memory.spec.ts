@@ -1,5 +1,5 @@
-import { say } from './support/coach';
 import { expect, onboard, shown, tap, test } from './support';
+import { say } from './support/coach';
 
 test('a note is added, sent, corrected and deleted', async ({ page, model, sent }) => {
   await onboard(page);

@@ -4,8 +4,8 @@ import { calendarEndingOn } from '@/dev/samples/calendar';
 import { sampleFigures } from '@/dev/samples/figures';
 import samples from '@/dev/samples/tools.json';
 
-import { say } from './support/coach';
 import { expect, loadSampleUser, openTab, shown, tap, test, USUAL_ENDING } from './support';
+import { say } from './support/coach';
 import { ACTIONS } from './support/journey';
 import { ADDRESSES, openedSheet, visit } from './support/screens';
 import { field, save } from './support/tools';

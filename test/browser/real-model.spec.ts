@@ -1,7 +1,7 @@
 import { COACH_LIMITS } from '@/packages/contracts/limits';
 
-import { button, coachIsDone, openCoach, send } from './support/coach';
 import { expect, openTab, shown, tap, test } from './support';
+import { button, coachIsDone, openCoach, send } from './support/coach';
 
 const REPLY_MS = 180_000;
 

@@ -1,8 +1,8 @@
 import { MODULES } from '@/content/journey';
 import { TOOLS } from '@/content/tools';
 
-import { say } from './support/coach';
 import { expect, loadSampleUser, onboard, openTab, tap, test, unlock } from './support';
+import { say } from './support/coach';
 import { field, fillOffer, openTool, save } from './support/tools';
 
 test('every module leads to its tool and back', async ({ page }) => {

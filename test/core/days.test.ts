@@ -2,11 +2,11 @@ import { execFileSync } from 'node:child_process';
 
 import * as fc from 'fast-check';
 
-import { leapCountdown } from '@/core/figures/countdown';
 import { addDays, daysBetween, friendlyDay } from '@/core/days';
+import { leapCountdown } from '@/core/figures/countdown';
 import { heatCells } from '@/core/figures/progress';
-import { leapDateRule } from '@/core/records/profile-form';
 import { streakLength } from '@/core/momentum/streak';
+import { leapDateRule } from '@/core/records/profile-form';
 
 /** A process has one time zone, so each zone gets its own. */
 function inZone(zone, expression) {

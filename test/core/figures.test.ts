@@ -1,6 +1,7 @@
 import * as fc from 'fast-check';
 
 import { clientsNeeded, floorRate } from '@/core/figures/pricing';
+import { replacementTrend } from '@/core/figures/progress';
 import { assessReadiness } from '@/core/figures/readiness';
 import {
   replacementText,
@@ -8,7 +9,6 @@ import {
   verdictReason,
   verdictText,
 } from '@/core/figures/readiness-words';
-import { replacementTrend } from '@/core/figures/progress';
 
 const UNKNOWN = { monthlySalary: null, savings: null, monthlyExpenses: null, sideIncome: null };
 const assess = (figures, leadIncome = []) =>

@@ -5,8 +5,8 @@ import { ReminderSettings } from '@/components/journey/reminder-settings';
 import { Button } from '@/components/ui/button';
 import { MODULES } from '@/content/journey';
 import { useTick } from '@/hooks/journey/use-tick';
-import { countToday } from '@/services/journey/activity';
 import { composition } from '@/services/composition';
+import { countToday } from '@/services/journey/activity';
 import {
   keepRemindersInStep,
   setReminderTime,

@@ -5,9 +5,9 @@ import { Card } from '@/components/ui/card';
 import { Text } from '@/components/ui/text';
 import { NEW_RECORD } from '@/constants/routes';
 import { latestDayFirst } from '@/core/tools/journal';
+import { useNeedsCare } from '@/hooks/care/use-needs-care';
 import { openRecord } from '@/hooks/navigation';
 import { useTodaysEntry } from '@/hooks/tools/use-journal';
-import { useNeedsCare } from '@/hooks/care/use-needs-care';
 import { journalEntryStore } from '@/services/records/tools';
 
 export default function JournalRoute() {

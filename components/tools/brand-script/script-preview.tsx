@@ -1,7 +1,7 @@
 import { StyleSheet } from 'react-native';
 
-import { ToolHeader } from '@/components/form/tool-screen';
 import { DeleteButton } from '@/components/form/delete-button';
+import { ToolHeader } from '@/components/form/tool-screen';
 import { Button } from '@/components/ui/button';
 import { RowGroup } from '@/components/ui/card';
 import { Icon } from '@/components/ui/icon';

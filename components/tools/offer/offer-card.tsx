@@ -2,8 +2,8 @@ import { RecordCard } from '@/components/form/record-card';
 import { Text } from '@/components/ui/text';
 import type { Offer } from '@/core/records/offer';
 import { countOf } from '@/core/text/counts';
-import { useNichesAndOffers } from '@/hooks/tools/use-niches-and-offers';
 import { useMoney } from '@/hooks/profile/use-profile';
+import { useNichesAndOffers } from '@/hooks/tools/use-niches-and-offers';
 
 export function OfferCard({ offer }: { offer: Offer }) {
   const money = useMoney();

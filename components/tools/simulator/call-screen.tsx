@@ -1,7 +1,7 @@
+import { HelpCard } from '@/components/care/help-card';
 import { Bubble } from '@/components/coach/bubble';
 import { ChatList } from '@/components/coach/chat-list';
 import { ConsentSheet } from '@/components/coach/consent-sheet';
-import { HelpCard } from '@/components/care/help-card';
 import { DeleteButton } from '@/components/form/delete-button';
 import { Card } from '@/components/ui/card';
 import { InnerHeader } from '@/components/ui/header';

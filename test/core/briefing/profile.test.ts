@@ -3,7 +3,7 @@ import * as fc from 'fast-check';
 import { MODULES } from '@/content/journey';
 import { APPROACHES } from '@/content/prompts/approach';
 import { profileText, type Situation } from '@/core/briefing/profile';
-import { UNREAD } from '@/core/briefing/text';
+import { UNREAD } from '@/core/briefing/readable';
 import { addDays } from '@/core/days';
 import { surveyJourney } from '@/core/journey';
 import { assessMomentum } from '@/core/momentum';

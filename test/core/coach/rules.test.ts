@@ -7,13 +7,13 @@ import {
 } from '@/content/suggested-questions';
 import { messagesLeft, withOneAnswered } from '@/core/coach/allowance';
 import { lengthProblem } from '@/core/coach/message-length';
-import { stepAnswerOf, stepDayName, withStepAnswer } from '@/core/sessions/next-step';
 import { shortcutFor } from '@/core/coach/shortcut';
-import { suggestQuestions, type Circumstances } from '@/core/sessions/suggestions';
 import { interruptedIn, threadRows } from '@/core/coach/thread';
 import { noonOf } from '@/core/days';
 import { surveyJourney } from '@/core/journey';
 import type { ChatMessage, Session } from '@/core/records/coach';
+import { stepAnswerOf, stepDayName, withStepAnswer } from '@/core/sessions/next-step';
+import { suggestQuestions, type Circumstances } from '@/core/sessions/suggestions';
 
 const TODAY = '2027-01-07';
 const TOMORROW = '2027-01-08';

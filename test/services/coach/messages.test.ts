@@ -7,13 +7,13 @@ import { freeMessagesLeft } from '@/services/coach/allowance';
 import { changeDraft, clearSentText, draftStore } from '@/services/coach/draft';
 import { withdrawConsent } from '@/services/coach/gate';
 import { retryMessage, sendMessage, setFlagged } from '@/services/coach/messages';
-import { deleteSession, endSession } from '@/services/sessions/ending';
-import { arriveAtCoach } from '@/services/sessions/visit';
 import { stopWork, workStore } from '@/services/coach/work';
 import { composition } from '@/services/composition';
 import { launch } from '@/services/launch';
 import { messageStore } from '@/services/records/coach';
 import { entitlementStore, profileStore } from '@/services/records/profile';
+import { deleteSession, endSession } from '@/services/sessions/ending';
+import { arriveAtCoach } from '@/services/sessions/visit';
 import { storage } from '@/services/storage';
 import {
   newestSession,

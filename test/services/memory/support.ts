@@ -1,3 +1,5 @@
+import { MODULES } from '@/content/journey';
+import { notesOf } from '@/core/memory/past';
 import {
   addMessage,
   endSession,
@@ -11,8 +13,6 @@ import { briefCoach, rememberSession } from '@/services/memory';
 import { loadPast } from '@/services/memory/past';
 import { refreshRecall } from '@/services/recall';
 import { answerStore } from '@/services/records/journey';
-import { notesOf } from '@/core/memory/past';
-import { MODULES } from '@/content/journey';
 
 export const TODAY = '2027-01-07';
 

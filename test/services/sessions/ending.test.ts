@@ -4,12 +4,12 @@ import { fail, succeed } from '@/core/result';
 import { today } from '@/services/clock';
 import { withdrawConsent } from '@/services/coach/gate';
 import { sendMessage } from '@/services/coach/messages';
-import { deleteSession, endSession, endWithOwnStep } from '@/services/sessions/ending';
-import { arriveAtCoach, visitStore } from '@/services/sessions/visit';
 import { composition } from '@/services/composition';
 import { refreshRecall } from '@/services/recall';
 import { sessionStore } from '@/services/records/coach';
 import { activityDayStore } from '@/services/records/journey';
+import { deleteSession, endSession, endWithOwnStep } from '@/services/sessions/ending';
+import { arriveAtCoach, visitStore } from '@/services/sessions/visit';
 import {
   ENDING,
   newestSession,
