@@ -23,6 +23,7 @@ export const STORED = {
   forgotten: 'forgotten',
   leads: 'leads',
   leadIncome: 'leadIncome',
+  payments: 'payments',
   runwaySnapshots: 'runwaySnapshots',
   niches: 'niches',
   offers: 'offers',
@@ -31,6 +32,7 @@ export const STORED = {
   simulationRuns: 'simulationRuns',
   rocks: 'rocks',
   journalEntries: 'journalEntries',
+  writings: 'writings',
   drafts: 'drafts',
   /** Whatever can be rebuilt from the records, such as the recall index. */
   cache: 'cache',

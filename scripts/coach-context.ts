@@ -4,7 +4,8 @@ import { needsCare } from '@/core/care';
 import { addMessage, loadHistory, must, startSession } from '@/scripts/coach-context/device';
 import { readHistories, type History } from '@/scripts/coach-context/history-file';
 import { ensureWordTable } from '@/scripts/word-vectors/ensure';
-import { briefCoach } from '@/services/memory';
+import { briefCoach } from '@/services/briefing/brief';
+import { maskRequest } from '@/services/names/mask-request';
 import { setWordTable } from '@/services/recall';
 import { sessionStore } from '@/services/records/coach';
 
@@ -13,7 +14,8 @@ async function printProbes(history: History): Promise<void> {
   for (const { message } of history.probes) {
     const sessionId = await startSession();
     const messageId = await addMessage(sessionId, { role: 'user', text: message }, 'pending');
-    const { context, sources } = await must(briefCoach({ sessionId, messageId }));
+    const { context: plain, sources } = await must(briefCoach({ sessionId, messageId }));
+    const { request: context } = await maskRequest(plain);
     await must(sessionStore.remove(sessionId));
     const line = {
       history: history.id,

@@ -1,7 +1,7 @@
 import { Card, Rule } from '@/components/ui/card';
 import { Stack } from '@/components/ui/stack';
 import { Text } from '@/components/ui/text';
-import type { Session } from '@/core/records/coach';
+import type { Session } from '@/core/records/session';
 import { hasStep } from '@/core/sessions/next-step';
 
 import { StepLine } from './step-line';

@@ -6,7 +6,7 @@ import { Text } from '@/components/ui/text';
 import { Touchable } from '@/components/ui/touchable';
 import { CORNER, SPACE } from '@/constants/theme';
 import { friendlyDay, localDay } from '@/core/days';
-import type { Session } from '@/core/records/coach';
+import type { Session } from '@/core/records/session';
 import { hasStep, stepAnswerOf } from '@/core/sessions/next-step';
 import { giveStepAnswer } from '@/hooks/sessions/use-next-step';
 import { useColors } from '@/hooks/ui/use-colors';

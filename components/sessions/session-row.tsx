@@ -5,7 +5,7 @@ import { Stack } from '@/components/ui/stack';
 import { Tag } from '@/components/ui/tag';
 import { Text } from '@/components/ui/text';
 import { friendlyDay, localDay } from '@/core/days';
-import type { Session } from '@/core/records/coach';
+import type { Session } from '@/core/records/session';
 import { sessionRoute, type ListedSession } from '@/hooks/sessions/use-session-archive';
 import { useToday } from '@/hooks/use-today';
 

@@ -8,7 +8,7 @@ import { Field } from '@/components/ui/field';
 import { Sheet } from '@/components/ui/sheet';
 import { Text } from '@/components/ui/text';
 import { addDays } from '@/core/days';
-import type { Session } from '@/core/records/coach';
+import type { Session } from '@/core/records/session';
 import { stepDayName } from '@/core/sessions/next-step';
 import { useStepForm, type SaveStep } from '@/hooks/sessions/use-step-form';
 import { useToday } from '@/hooks/use-today';

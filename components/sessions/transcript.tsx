@@ -5,7 +5,8 @@ import { CHAT_ROW } from '@/components/coach/chat-list';
 import { ThreadItem } from '@/components/coach/thread-item';
 import { SPACE } from '@/constants/theme';
 import { threadRows } from '@/core/coach/thread';
-import type { ChatMessage, Session } from '@/core/records/coach';
+import type { ChatMessage } from '@/core/records/coach';
+import type { Session } from '@/core/records/session';
 import { useColors } from '@/hooks/ui/use-colors';
 
 import { EndingCard } from './ending-card';

@@ -1,4 +1,4 @@
-import { DEFAULT_END_INSTRUCTION } from '@/packages/contracts/requests';
+import { DEFAULT_END_INSTRUCTION } from '@/packages/contracts/end-call';
 
 export const ENDING_INSTRUCTION = `${DEFAULT_END_INSTRUCTION}, as JSON {summary, nextStep, notes}, in the language I wrote in.
 The summary covers only this conversation: what I told you and what we decided.

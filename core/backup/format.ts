@@ -24,7 +24,7 @@ export function openEnvelope(file: unknown): Result<Record<string, unknown>, str
   const marked = markedSchema.safeParse(file);
   if (!marked.success) return fail(IMPORT_PROBLEMS.foreign);
   const { format } = marked.data;
-  if (format === FORMAT_VERSION) return succeed(marked.data);
+  if (format === FORMAT_VERSION) return succeed({ payments: [], writings: [], ...marked.data });
   const isNewer = typeof format === 'number' && format > FORMAT_VERSION;
   return fail(isNewer ? IMPORT_PROBLEMS.newer : IMPORT_PROBLEMS.noFormat);
 }

@@ -35,7 +35,7 @@ export interface Facts {
 
 /** How much of what the user wrote there is room for. */
 export interface Detail {
-  /** Masks and shortens a text. One of weight 2 may be twice as long. */
+  /** Shortens a text. One of weight 2 may be twice as long. */
   quote(text: string, weight?: number): string;
   items: number;
 }

@@ -4,8 +4,7 @@ import { formatDay, localDay } from '@/core/days';
 import { leapCountdown } from '@/core/figures/countdown';
 import { paceOf, paceText, stallOf, type Journey } from '@/core/journey';
 import type { Momentum } from '@/core/momentum';
-import type { Mask } from '@/core/names/mask';
-import type { Session } from '@/core/records/coach';
+import type { Session } from '@/core/records/session';
 import { countOf } from '@/core/text/counts';
 import { clip, joined } from '@/core/text/lines';
 import { COACH_LIMITS } from '@/packages/contracts/limits';
@@ -102,11 +101,11 @@ function planLines({ freeMessagesLeft: left }: Situation): string[] {
 }
 
 /** The request's `profile`. What can change within a session comes last. */
-export function profileText(situation: Situation, mask: Mask): string {
+export function profileText(situation: Situation): string {
   const approach = approachOf(situation);
   let text = '';
   for (const { chars, items } of LEVELS) {
-    const quote = (words: string, weight = 1) => clip(mask(words), chars * weight);
+    const quote = (words: string, weight = 1) => clip(words, chars * weight);
     const detail = { quote, items };
     const lines = [
       ...personLines(situation, detail),

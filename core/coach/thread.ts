@@ -1,5 +1,6 @@
 import { localDay, type Day } from '@/core/days';
-import type { ChatMessage, FigureTopic, Session } from '@/core/records/coach';
+import type { ChatMessage, FigureTopic } from '@/core/records/coach';
+import type { Session } from '@/core/records/session';
 
 export type ThreadRow = { id: string } & (
   | { kind: 'day'; day: Day }

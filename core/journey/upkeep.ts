@@ -1,8 +1,8 @@
 import { daysBetween, localDay, type Day } from '@/core/days';
 import { daysInStage, isOpenLead } from '@/core/pipeline/stages';
-import type { Session } from '@/core/records/coach';
 import type { Lead } from '@/core/records/pipeline';
 import type { Profile } from '@/core/records/profile';
+import type { Session } from '@/core/records/session';
 
 const STALE_AFTER_DAYS = { figures: 30, lead: 7, coach: 7 };
 

@@ -1,8 +1,8 @@
 import { oncePer } from '@/core/once-per';
 import type { FoundPassage } from '@/core/recall';
-import type { Session } from '@/core/records/coach';
 import type { Answer } from '@/core/records/journey';
 import type { Note } from '@/core/records/memory';
+import type { Session } from '@/core/records/session';
 import { fingerprint } from '@/core/text/fingerprint';
 
 import { forgettingOf } from './forgetting';

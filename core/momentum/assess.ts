@@ -1,5 +1,5 @@
 import type { Day } from '@/core/days';
-import type { Session } from '@/core/records/coach';
+import type { Session } from '@/core/records/session';
 import { countOf } from '@/core/text/counts';
 
 import { followThroughOf, type FollowThrough } from './follow-through';

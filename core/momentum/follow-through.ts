@@ -1,5 +1,5 @@
 import type { Day } from '@/core/days';
-import type { Session } from '@/core/records/coach';
+import type { Session } from '@/core/records/session';
 
 /** How many of the newest sessions are looked at. */
 export const FOLLOW_THROUGH_SESSIONS = 8;

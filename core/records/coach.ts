@@ -1,9 +1,9 @@
 import { z } from 'zod';
 
-import { dayField, idField, momentField, requiredText, textField } from './fields';
+import { dayField, idField, momentField } from './fields';
+import { recordRefSchema } from './reference';
 
-export const STORED_TEXT_LIMIT = 10_000;
-export const NEXT_STEP_LIMIT = 400;
+export const STORED_TEXT_LIMIT = 20_000;
 
 const figureTopicSchema = z.enum(['readiness', 'pricing']);
 export type FigureTopic = z.infer<typeof figureTopicSchema>;
@@ -35,35 +35,13 @@ export const chatMessageSchema = z.object({
   sources: z.array(replySourceSchema).max(10).optional(),
   /** The journey action that the user came to talk through. */
   actionId: idField.optional(),
+  /** The record that the user attached. */
+  about: recordRefSchema.optional(),
   /** The cards that this message brought up, kept so that scrolling never reads it again. */
   figures: figureTopicSchema.optional(),
   care: z.boolean().optional(),
 });
 export type ChatMessage = z.infer<typeof chatMessageSchema>;
 
-export const sessionSchema = z.object({
-  id: idField,
-  startedAt: momentField,
-  endedAt: momentField.optional(),
-  summary: textField(2000).optional(),
-  nextStep: textField(NEXT_STEP_LIMIT).optional(),
-  nextStepDone: z.boolean(),
-  nextStepDue: dayField.optional(),
-  nextStepDropped: z.boolean().optional(),
-  /** On how many days the user has answered "Not yet" about this step. */
-  nextStepSlips: z.number().int().min(0).optional(),
-  nextStepSlippedOn: dayField.optional(),
-});
-export type Session = z.infer<typeof sessionSchema>;
-
-/** A next step as the user words it. A blank day is no day. */
-export const stepWordingSchema = z.object({
-  nextStep: requiredText(NEXT_STEP_LIMIT, 'Write one thing you will do.'),
-  nextStepDue: dayField.or(z.literal('')).transform((day) => day || undefined),
-});
-export type StepWording = z.infer<typeof stepWordingSchema>;
-
 export const allowanceSchema = z.object({ day: dayField, answered: z.number().int().min(0) });
 export type Allowance = z.infer<typeof allowanceSchema>;
-
-export const consentSchema = z.object({ grantedAt: momentField.nullable() });

@@ -1,6 +1,6 @@
 import { z } from 'zod';
 
-import { idField, momentField, moneyField, requiredText, textField } from './fields';
+import { dayField, idField, momentField, moneyField, requiredText, textField } from './fields';
 
 export const LEAD_STAGES = [
   'identified',
@@ -23,6 +23,9 @@ export const leadSchema = z.object({
   stage: z.enum(LEAD_STAGES),
   stageChangedAt: momentField,
   createdAt: momentField,
+  /** When the user last got in touch, and when they mean to next. */
+  contactedOn: dayField.optional(),
+  nextContactOn: dayField.optional(),
 });
 export type Lead = z.infer<typeof leadSchema>;
 

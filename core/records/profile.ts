@@ -1,6 +1,7 @@
 import { z } from 'zod';
 
 import { dayField, idField, momentField, moneyField, textField, wholeField } from './fields';
+import { leapPlanSchema } from './leap-plan';
 
 export const DEFAULT_SAFETY_MONTHS = 6;
 
@@ -13,7 +14,13 @@ export const profileSchema = z.object({
   blockers: z.array(textField(150)).max(3),
   monthlySalary: moneyField.nullable(),
   currency: z.string().regex(/^[A-Z]{3}$/, 'Choose a currency.'),
+  /** An ISO 3166 code, once the user has said where they live. */
+  country: z
+    .string()
+    .regex(/^[A-Z]{2}$/, 'Choose a country.')
+    .optional(),
   leapDate: dayField,
+  leapPlan: leapPlanSchema.optional(),
   savings: moneyField.nullable(),
   monthlyExpenses: moneyField.nullable(),
   sideIncome: moneyField.nullable(),
@@ -41,6 +48,8 @@ export const preferencesSchema = z.object({
     hour: wholeField(0, 23),
     minute: wholeField(0, 59),
   }),
+  /** The day of the weekly review, from 0 for Sunday. */
+  reviewWeekday: wholeField(0, 6).default(0),
   shareFirstName: z.boolean(),
   longTermMemory: z.boolean(),
   rateAssumptions: rateAssumptionsSchema,
@@ -50,6 +59,7 @@ export type Preferences = z.infer<typeof preferencesSchema>;
 export const DEFAULT_PREFERENCES: Preferences = {
   weeklyTarget: 4,
   reminder: { offered: false, enabled: false, hour: 19, minute: 30 },
+  reviewWeekday: 0,
   shareFirstName: false,
   longTermMemory: true,
   rateAssumptions: { billableDays: 12, hoursPerDay: 8, monthlyCosts: null, taxPct: 30 },

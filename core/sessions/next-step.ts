@@ -1,5 +1,5 @@
 import { daysBetween, formatDay, friendlyDay, type Day } from '@/core/days';
-import type { Session } from '@/core/records/coach';
+import type { Session } from '@/core/records/session';
 
 export type StepAnswer = 'done' | 'not-yet' | 'dropped';
 

@@ -9,8 +9,8 @@ import {
 import { dayNumber, type Day } from '@/core/days';
 import type { MomentumState } from '@/core/momentum';
 import { daysInStage } from '@/core/pipeline/stages';
-import type { Session } from '@/core/records/coach';
 import type { Lead, LeadStage } from '@/core/records/pipeline';
+import type { Session } from '@/core/records/session';
 
 import { stepAnswerOf } from './next-step';
 

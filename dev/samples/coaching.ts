@@ -1,5 +1,6 @@
-import type { ChatMessage, Session } from '@/core/records/coach';
+import type { ChatMessage } from '@/core/records/coach';
 import type { Note } from '@/core/records/memory';
+import type { Session } from '@/core/records/session';
 
 import type { Calendar } from './calendar';
 import history from './history.json';

@@ -5,7 +5,7 @@ import { useEffect, useState } from 'react';
 import { ROUTES } from '@/constants/routes';
 import { openSessionIn } from '@/core/coach/thread';
 import { excerptOf, type FoundPassage } from '@/core/recall';
-import type { Session } from '@/core/records/coach';
+import type { Session } from '@/core/records/session';
 import { askToDelete, reportSave } from '@/hooks/feedback';
 import { goBack } from '@/hooks/navigation';
 import { useRecord, useRecords } from '@/hooks/storage/use-stored';

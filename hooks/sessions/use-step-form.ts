@@ -1,4 +1,4 @@
-import { stepWordingSchema, type Session, type StepWording } from '@/core/records/coach';
+import { stepWordingSchema, type Session, type StepWording } from '@/core/records/session';
 import { useDraftForm } from '@/hooks/form/use-draft-form';
 import { stepDraftKey } from '@/services/sessions/next-step';
 import type { Stored } from '@/services/storage/failure';

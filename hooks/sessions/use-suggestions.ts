@@ -1,4 +1,4 @@
-import type { Session } from '@/core/records/coach';
+import type { Session } from '@/core/records/session';
 import { suggestQuestions } from '@/core/sessions/suggestions';
 import { useJourney } from '@/hooks/journey/use-journey';
 import { useMomentum } from '@/hooks/journey/use-momentum';

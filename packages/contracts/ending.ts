@@ -1,7 +1,7 @@
+import type { SessionEnding } from './end-call';
 import { COACH_LIMITS } from './limits';
 import { CUT_MARK, findInJson, isJsonObject, withoutOuterQuotes } from './loose-json';
 import { stripReasoning } from './reasoning';
-import type { SessionEnding } from './responses';
 import {
   firstStep,
   hasWords,

@@ -1,3 +1,4 @@
+export * from './end-call';
 export { parseEnding, parseJsonEnding } from './ending';
 export { COACH_LIMITS } from './limits';
 export { findInJson } from './loose-json';

@@ -2,8 +2,7 @@ import { z } from 'zod';
 
 import { COACH_LIMITS } from './limits';
 
-export const DEFAULT_END_INSTRUCTION =
-  'summarise in ≤60 words and give exactly one next step in ≤25 words';
+export const COACH_JOBS = ['turn', 'draft', 'review'] as const;
 
 const hasText = (value: string) => /\S/.test(value);
 
@@ -27,12 +26,21 @@ export const coachContextSchema = z.object({
     ),
   memory: z.string().max(COACH_LIMITS.memoryChars).optional(),
   recall: z.string().max(COACH_LIMITS.recallChars).optional(),
-});
-
-export const endRequestSchema = coachContextSchema.extend({
-  instruction: z.string().max(COACH_LIMITS.instructionChars).default(DEFAULT_END_INSTRUCTION),
+  /** What the reply is for. Without it, every size of model is given the same prompt. */
+  job: z.enum(COACH_JOBS).optional(),
+  /** What the cards on screen say, best first. */
+  facts: z.array(z.string().max(COACH_LIMITS.factChars)).max(COACH_LIMITS.facts).optional(),
+  /** The record being asked about and those that match the message, whole. */
+  records: z.string().max(COACH_LIMITS.recordsChars).optional(),
+  /** A plain draft made from the records, for a small model to reword. */
+  outline: z.string().max(COACH_LIMITS.outlineChars).optional(),
+  /** A question about the last message. The reply is "yes" or "no". */
+  question: z.string().max(COACH_LIMITS.questionChars).optional(),
+  /** The reply is JSON, bound to the schema of this name. */
+  format: z.enum(['score', 'niches']).optional(),
 });
 
 export type CoachMessage = z.infer<typeof coachMessageSchema>;
 export type CoachContext = z.infer<typeof coachContextSchema>;
-export type EndRequest = z.input<typeof endRequestSchema>;
+export type CoachJob = NonNullable<CoachContext['job']>;
+export type ReplyFormat = NonNullable<CoachContext['format']>;

@@ -1,15 +1,7 @@
 import { z } from 'zod';
 
-import { COACH_LIMITS } from './limits';
-
 /** The body of a whole reply, and the data of a `delta` or `done` event. */
 export const coachReplySchema = z.object({ text: z.string() });
-
-export const sessionEndingSchema = z.object({
-  summary: z.string(),
-  nextStep: z.string().min(1),
-  notes: z.array(z.string()).max(COACH_LIMITS.notes).optional(),
-});
 
 /** An RFC 9457 problem: the body of every failure, and the data of an `error` event. */
 export const problemSchema = z.object({
@@ -27,6 +19,8 @@ export const healthSchema = z.object({
     ready: z.boolean(),
     state: z.enum(['preparing', 'ready', 'unavailable']),
     name: z.string(),
+    /** A small model is given short prompts, and asked only yes-or-no questions beside them. */
+    size: z.enum(['small', 'capable']).optional(),
     reason: z.string().optional(),
     progress: z
       .object({
@@ -40,9 +34,9 @@ export const healthSchema = z.object({
 });
 
 export type CoachReply = z.infer<typeof coachReplySchema>;
-export type SessionEnding = z.infer<typeof sessionEndingSchema>;
 export type Problem = z.infer<typeof problemSchema>;
 export type RelayHealth = z.infer<typeof healthSchema>;
+export type ModelSize = NonNullable<RelayHealth['model']['size']>;
 
 /**
  * A streamed reply is `delta` events, then `done` or `error`; with neither it has failed.

@@ -2,7 +2,8 @@ import { readFile } from 'node:fs/promises';
 
 import { z } from 'zod';
 
-import { chatMessageSchema, sessionSchema } from '@/core/records/coach';
+import { chatMessageSchema } from '@/core/records/coach';
+import { sessionSchema } from '@/core/records/session';
 import { COACH_LIMITS } from '@/packages/contracts/limits';
 
 const id = z.union([z.string(), z.number()], { message: 'must be a string' });

@@ -1,6 +1,7 @@
 import { RelayError } from '@/apps/api/src/lib/relay-error';
 import type { ChatModel } from '@/apps/api/src/model/chat-model';
-import { answerMessage, summariseSession } from '@/apps/api/src/modules/coach/service';
+import { summariseSession } from '@/apps/api/src/modules/coach/ending';
+import { answerMessage } from '@/apps/api/src/modules/coach/service';
 import { addDays } from '@/core/days';
 import { withStepAnswer } from '@/core/sessions/next-step';
 import { DEFAULT_END_INSTRUCTION } from '@/packages/contracts';
@@ -12,8 +13,9 @@ import {
   setToday,
   startSession,
 } from '@/scripts/coach-context/device';
+import { briefCoach, briefEnding } from '@/services/briefing/brief';
 import { today } from '@/services/clock';
-import { briefCoach, briefEnding, rememberSession } from '@/services/memory';
+import { rememberSession } from '@/services/memory';
 import { sessionStore } from '@/services/records/coach';
 import { activityDayStore } from '@/services/records/journey';
 import { noteStore } from '@/services/records/memory';

@@ -9,6 +9,7 @@ import * as figures from '@/services/records/figures';
 import * as journey from '@/services/records/journey';
 import * as memory from '@/services/records/memory';
 import * as tools from '@/services/records/tools';
+import { writingStore } from '@/services/records/writings';
 import { byId, storage } from '@/services/storage';
 import type { Collection } from '@/services/storage/collection';
 import type { Entry } from '@/services/storage/key-value-store';
@@ -56,6 +57,7 @@ export const PORTABLE_LISTS = {
   formerNames: list(memory.formerNameStore, 'masked name', 'Masked names'),
   leads: list(figures.leadStore, 'lead', 'Leads'),
   leadIncome: list(figures.leadIncomeStore, 'monthly client', 'Monthly clients'),
+  payments: list(figures.paymentStore, 'payment', 'Payments'),
   runwaySnapshots: list(figures.runwaySnapshotStore, 'runway check', 'Runway checks'),
   niches: list(tools.nicheStore, 'niche', 'Niches'),
   offers: list(tools.offerStore, 'offer', 'Offers'),
@@ -64,6 +66,7 @@ export const PORTABLE_LISTS = {
   simulationRuns: list(tools.simulationRunStore, 'practice call', 'Practice calls'),
   rocks: list(tools.rockStore, 'rock', 'Rocks'),
   journalEntries: list(tools.journalEntryStore, 'journal entry', 'Journal entries'),
+  writings: list(writingStore, 'document', 'Documents'),
 };
 
 /** What is left out of an export on purpose. */

@@ -5,12 +5,11 @@ import { packMemory } from '@/core/briefing/memory';
 import { profileText } from '@/core/briefing/profile';
 import { UNREAD } from '@/core/briefing/readable';
 import { packRecall, type RecalledSource } from '@/core/briefing/recall';
-import { lastSessionText, messageWindow, recentSessions } from '@/core/briefing/sessions';
+import { lastSessionText } from '@/core/briefing/sessions';
 import { figureTopicOf } from '@/core/coach/figure-topic';
 import { findAction } from '@/core/journey';
-import { forgettingOf } from '@/core/memory/forgetting';
 import { notesOf, rememberedOf, type Past } from '@/core/memory/past';
-import { createMask, type Mask } from '@/core/names/mask';
+import { messageWindow, recentSessions } from '@/core/memory/visible';
 import type { FoundPassage } from '@/core/recall';
 import type { ChatMessage, ReplySource } from '@/core/records/coach';
 import { fail, succeed } from '@/core/result';
@@ -19,7 +18,6 @@ import type { CoachContext, EndRequest } from '@/packages/contracts';
 import { COACH_LIMITS } from '@/packages/contracts/limits';
 import { today } from '@/services/clock';
 import { loadIntact, loadPast } from '@/services/memory/past';
-import { loadNameBooks } from '@/services/names/books';
 import { findGuideNotes } from '@/services/recall';
 import { messageStore, sessionStore } from '@/services/records/coach';
 import { storage } from '@/services/storage';
@@ -55,7 +53,7 @@ const MESSAGES_READ = 3 * COACH_LIMITS.messages;
 
 const NOTHING_REMEMBERED = { text: '', overflow: [], sent: [], passages: [] };
 
-async function remember(past: Past, talk: Conversation, lastSessionId: string, mask: Mask) {
+async function remember(past: Past, talk: Conversation, lastSessionId: string) {
   const { sessionId, window, sending } = talk;
   const own = window.filter(({ role }) => role === 'user');
   const previous = own[own.length - 2]?.text;
@@ -72,15 +70,9 @@ async function remember(past: Past, talk: Conversation, lastSessionId: string, m
     if (kind !== 'answer') return sourceId === sessionId && window.some((sent) => sent.id === id);
     return notes.some(({ source }) => source.kind === 'answer' && source.actionId === id);
   };
-  const masked = <Item extends { text: string }>(item: Item) => ({
-    ...item,
-    text: mask(item.text),
-  });
   const sendable = (found: FoundPassage[]) =>
-    rememberedOf(found, past)
-      .filter((passage) => !sentElsewhere(passage))
-      .map(masked);
-  return { ...packMemory(notes.map(masked), sendable(statements)), passages: sendable(matches) };
+    rememberedOf(found, past).filter((passage) => !sentElsewhere(passage));
+  return { ...packMemory(notes, sendable(statements)), passages: sendable(matches) };
 }
 
 export async function briefCoach(occasion: Occasion): Promise<Stored<Briefing>> {
@@ -96,29 +88,18 @@ export async function briefCoach(occasion: Occasion): Promise<Stored<Briefing>> 
   const sending = messages.value.findLast(({ id }) => id === messageId);
   if (messageId && !sending) return fail('missing');
 
-  const { profile, shareFirstName, longTermMemory } = situation.value;
-  const isForgotten = forgettingOf(stored.ok ? stored.value.storedNotes : []);
-  const window = messageWindow(messages.value, sending, isForgotten);
-  const typed = window.flatMap(({ role, text }) => (role === 'user' ? text : []));
-
-  // While a name that must be masked cannot be read, nothing older that the user wrote goes out.
-  const books = await loadNameBooks(shareFirstName ? '' : profile.firstName);
-  const mask = books ? createMask(books, typed) : (text: string) => text && `(${UNREAD})`;
-  const past = books && stored.ok ? stored.value : null;
-  const ended = past ? recentSessions(past.sessions, isForgotten) : [];
+  const { longTermMemory } = situation.value;
+  const past = stored.ok ? stored.value : null;
+  const window = messageWindow(messages.value, sending, past);
+  const ended = past ? recentSessions(past) : [];
   const isKnown = ended.length > 0 || (past && sessionStore.state.getState().status === 'ready');
   const recent = isKnown ? ended : UNREAD;
 
   const memory =
     past && longTermMemory
-      ? await remember(past, { sessionId, window, sending }, ended[0]?.id ?? '', mask)
+      ? await remember(past, { sessionId, window, sending }, ended[0]?.id ?? '')
       : NOTHING_REMEMBERED;
-  // Replies are stored with the names put back, so with no way to mask them they stay here.
-  const sendable = books ? window : window.filter(({ role }) => role === 'user');
-  const sent = sendable.map(({ role, text }) => ({
-    role,
-    text: (role === 'coach' ? mask(text) : text).slice(0, COACH_LIMITS.replyChars),
-  }));
+  const sent = window.map(({ role, text }) => ({ role, text }));
   const topic = sending && figureTopicOf(sending.text, findGuideNotes);
   const recall = packRecall({
     message: sending?.text ?? '',
@@ -136,8 +117,8 @@ export async function briefCoach(occasion: Occasion): Promise<Stored<Briefing>> 
 
   const context: CoachContext = {
     system: COACH_PERSONA,
-    profile: profileText({ ...situation.value, recent }, mask),
-    lastSummary: lastSessionText(recent, mask),
+    profile: profileText({ ...situation.value, recent }),
+    lastSummary: lastSessionText(recent),
     messages: sent.length > 0 ? sent : [{ role: 'user', text: NOTHING_SAID }],
     ...(memory.text && { memory: memory.text }),
     ...(recall.text && { recall: recall.text }),

@@ -1,12 +1,19 @@
 import { z } from 'zod';
 import { createStore } from 'zustand/vanilla';
 
+import { recordRefSchema } from '@/core/records/reference';
 import { keepDraft, readDraft } from '@/services/drafts';
 import { storage } from '@/services/storage';
 
 const DRAFT_KEY = 'coach/message';
 
-const draftSchema = z.object({ text: z.string(), actionId: z.string().optional() });
+const draftSchema = z.object({
+  text: z.string(),
+  /** The first line that the app put in the box, which it may replace. */
+  opener: z.string().optional(),
+  actionId: z.string().optional(),
+  about: recordRefSchema.optional(),
+});
 export type MessageDraft = z.infer<typeof draftSchema>;
 
 const UNTOUCHED: MessageDraft = { text: '' };
@@ -32,5 +39,6 @@ export function changeDraft(changes: Partial<MessageDraft>): void {
 /** Takes a sent message out of the box, and leaves whatever has been typed since. */
 export function clearSentText(sent: string): void {
   const { text } = draftStore.getState();
-  if (text.startsWith(sent)) changeDraft({ text: text.slice(sent.length), actionId: undefined });
+  if (text.startsWith(sent))
+    changeDraft({ text: text.slice(sent.length), actionId: undefined, about: undefined });
 }

@@ -1,6 +1,7 @@
-import { fail, type Result } from '@/core/result';
+import { fail, succeed, type Result } from '@/core/result';
 import type { CoachContext, EndRequest } from '@/packages/contracts';
 import { timestamp } from '@/services/clock';
+import { maskRequest, withEachText } from '@/services/names/mask-request';
 import { consentStore, lastRequestStore, type SentRequest } from '@/services/records/coach';
 import { storage } from '@/services/storage';
 
@@ -22,10 +23,15 @@ export async function hasConsent(): Promise<boolean> {
 const seemsOffline = () => connectionStore.getState().state === 'offline';
 
 /** Every request of every AI feature passes through here. */
-async function pass<Value>(
-  sent: Omit<SentRequest, 'at'>,
-  stop: AbortSignal | undefined,
-  call: (client: CoachClient, signal: AbortSignal) => Promise<Result<Value, CoachFailure>>,
+async function pass<Request extends CoachContext, Value>(
+  purpose: SentRequest['purpose'] | 'aside',
+  plain: Request,
+  { signal: stop, onText }: SendOptions,
+  call: (
+    client: CoachClient,
+    request: Request,
+    options: SendOptions,
+  ) => Promise<Result<Value, CoachFailure>>,
 ): Promise<Result<Value, GateFailure>> {
   const lease = storage.lease();
   const isWanted = () => !lease.isStale() && !!consentStore.state.getState().value.grantedAt;
@@ -34,28 +40,54 @@ async function pass<Value>(
   if (seemsOffline()) await checkConnection();
   const client = seemsOffline() ? null : await loadClient();
   if (!client) return fail('unreachable');
+  const { request, unmask } = await maskRequest(plain);
   if (!isWanted()) return fail('dropped');
   if (stop?.aborted) return fail('stopped');
 
-  const request = new AbortController();
-  const abort = () => request.abort();
+  const controller = new AbortController();
+  const abort = () => controller.abort();
   stop?.addEventListener('abort', abort);
   // Consent is read again whenever the data is replaced, so this hears of both.
   const unsubscribe = consentStore.state.subscribe(() => isWanted() || abort());
-  void lastRequestStore.update(() => ({ ...sent, at: timestamp() }));
-  const answer = await call(client, request.signal);
+  if (purpose !== 'aside')
+    void lastRequestStore.update(() => ({ purpose, request, at: timestamp() }));
+  const answer = await call(client, request, {
+    signal: controller.signal,
+    onText: (text) => onText?.(unmask(text)),
+  });
   unsubscribe();
   stop?.removeEventListener('abort', abort);
 
   if (!answer.ok && answer.error === 'unreachable') void checkConnection();
-  return isWanted() ? answer : fail('dropped');
+  if (!isWanted()) return fail('dropped');
+  return answer.ok ? succeed(withEachText(answer.value, unmask)) : answer;
 }
+
+const send = (client: CoachClient, request: CoachContext, options: SendOptions) =>
+  client.send(request, options);
 
 export const requestReply = (
   purpose: Exclude<SentRequest['purpose'], 'ending'>,
   request: CoachContext,
-  { signal: stop, onText }: SendOptions = {},
-) => pass({ purpose, request }, stop, (client, signal) => client.send(request, { signal, onText }));
+  options: SendOptions = {},
+) => pass(purpose, request, options, send);
 
-export const requestEnding = (request: EndRequest, { signal: stop }: CallOptions = {}) =>
-  pass({ purpose: 'ending', request }, stop, (client, signal) => client.end(request, { signal }));
+/** A further question about a message that is being sent anyway. */
+export const requestAside = (request: CoachContext, options: CallOptions = {}) =>
+  pass('aside', request, options, send);
+
+/** `null` when the model gave no answer. */
+export async function askYesOrNo(text: string, question: string): Promise<boolean | null> {
+  const messages = [{ role: 'user' as const, text }];
+  const answer = await requestAside({
+    system: '',
+    profile: '',
+    lastSummary: '',
+    messages,
+    question,
+  });
+  return answer.ok && /^(?:yes|no)$/.test(answer.value) ? answer.value === 'yes' : null;
+}
+
+export const requestEnding = (request: EndRequest, options: CallOptions = {}) =>
+  pass('ending', request, options, (client, masked, { signal }) => client.end(masked, { signal }));

@@ -1,12 +1,13 @@
 import { needsCare } from '@/core/care';
 import { figuresFor } from '@/core/coach/figure-topic';
 import { lengthProblem } from '@/core/coach/message-length';
-import { STORED_TEXT_LIMIT, type ChatMessage, type Session } from '@/core/records/coach';
+import { STORED_TEXT_LIMIT, type ChatMessage } from '@/core/records/coach';
+import type { Session } from '@/core/records/session';
 import { fail, succeed, type Result } from '@/core/result';
 import { COACH_LIMITS } from '@/packages/contracts/limits';
+import { briefCoach } from '@/services/briefing/brief';
 import { timestamp } from '@/services/clock';
 import { newId } from '@/services/ids';
-import { briefCoach, withNames } from '@/services/memory';
 import { findGuideNotes } from '@/services/recall';
 import { messageStore, sessionStore } from '@/services/records/coach';
 import { findOpenSession, noteActivity } from '@/services/sessions/visit';
@@ -50,9 +51,9 @@ async function fetchReply(
   if (!brief.ok) return brief;
   if (isStale()) return fail('dropped');
 
-  const onText = (text: string) => replyTextStore.setState(withNames(text), true);
+  const onText = (text: string) => replyTextStore.setState(text, true);
   const answer = await requestReply('message', brief.value.context, { signal, onText });
-  const text = answer.ok ? withNames(answer.value) : replyTextStore.getState();
+  const text = answer.ok ? answer.value : replyTextStore.getState();
   if (!answer.ok && (answer.error !== 'stopped' || !text)) return answer;
   return succeed({
     ...reply,
@@ -105,6 +106,7 @@ export function sendMessage(draft: MessageDraft, onStored?: () => void): Promise
       at: timestamp(),
       status: 'pending',
       actionId: draft.actionId,
+      about: draft.about,
       ...(needsCare(text)
         ? { care: true }
         : { figures: figuresFor(text, previous?.text, findGuideNotes) }),

@@ -1,5 +1,3 @@
-export { briefCoach, briefEnding, type Briefing } from '@/services/briefing/brief';
-export { withNames } from '@/services/names/books';
 export {
   addNote,
   correctNote,

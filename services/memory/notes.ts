@@ -7,7 +7,6 @@ import { fingerprint } from '@/core/text/fingerprint';
 import { COACH_LIMITS } from '@/packages/contracts/limits';
 import { timestamp, today } from '@/services/clock';
 import { discardDraft } from '@/services/drafts';
-import { withNames } from '@/services/names/books';
 import { createQueue } from '@/services/queue';
 import { findPassages, forgetSession } from '@/services/recall';
 import { forgetLastRequest, messageStore, sessionStore } from '@/services/records/coach';
@@ -92,7 +91,7 @@ export function rememberSession(sessionId: string, notes: readonly string[] = []
 
     const isForgotten = forgettingOf(stored.value);
     const said = messages.value.filter((message) => !isForgotten(message));
-    for (const text of notes.slice(0, COACH_LIMITS.notes).map(withNames)) {
+    for (const text of notes.slice(0, COACH_LIMITS.notes)) {
       const messageIds = groundsOf(text, said);
       if (messageIds.length === 0) continue;
       if (lease.isStale()) return fail('replaced');

@@ -1,5 +1,5 @@
 import { leadForms, personForms } from '@/core/names/forms';
-import { nameBookOf, unmask, type NameBook } from '@/core/names/mask';
+import { nameBookOf, type NameBook } from '@/core/names/mask';
 import { oncePer } from '@/core/once-per';
 import type { FormerName } from '@/core/records/memory';
 import type { Lead } from '@/core/records/pipeline';
@@ -7,7 +7,6 @@ import { succeed } from '@/core/result';
 import { fingerprint } from '@/core/text/fingerprint';
 import { leadStore } from '@/services/records/figures';
 import { formerNameStore } from '@/services/records/memory';
-import { profileStore } from '@/services/records/profile';
 import type { Stored } from '@/services/storage/failure';
 
 type LeadNames = Pick<Lead, 'name' | 'company'>;
@@ -21,9 +20,6 @@ const bookOfLeads = oncePer((leads: readonly Lead[]) =>
 const bookOfFormerNames = oncePer((names: readonly FormerName[]) =>
   nameBookOf(names.flatMap(({ forms }) => forms)),
 );
-
-/** The leads as the last request numbered them. */
-let numbered: readonly Lead[] = [];
 
 const printOf = ({ name, company }: LeadNames) => fingerprint(`${name}\n${company ?? ''}`);
 
@@ -42,14 +38,9 @@ export const retireFirstName = (name: string): Promise<Stored> =>
 export async function loadNameBooks(privateFirstName = ''): Promise<NameBook[] | null> {
   const [leads, former] = await Promise.all([leadStore.load(), formerNameStore.load()]);
   if (!leads.ok || !former.ok) return null;
-  numbered = leads.value;
   return [
     nameBookOf(personForms(privateFirstName, 'user')),
     bookOfLeads(leads.value),
     bookOfFormerNames(former.value),
   ];
 }
-
-/** The coach's words as the user should read them: the model never saw these names. */
-export const withNames = (text: string): string =>
-  unmask(text, profileStore.state.getState().value?.firstName ?? '', numbered);

@@ -1,8 +1,9 @@
 import { MODULES } from '@/content/journey';
 import { localDay } from '@/core/days';
 import type { Hit, Passage, RecallSource } from '@/core/recall';
-import type { ChatMessage, Session } from '@/core/records/coach';
+import type { ChatMessage } from '@/core/records/coach';
 import type { Answer } from '@/core/records/journey';
+import type { Session } from '@/core/records/session';
 import { succeed } from '@/core/result';
 import { fingerprint } from '@/core/text/fingerprint';
 import { messagePages, sessionStore } from '@/services/records/coach';

@@ -2,14 +2,10 @@ import { z } from 'zod';
 
 import { STORED } from '@/constants/storage-names';
 import { TOOL_IDS } from '@/content/tools';
-import {
-  allowanceSchema,
-  chatMessageSchema,
-  consentSchema,
-  sessionSchema,
-  type ChatMessage,
-} from '@/core/records/coach';
+import { allowanceSchema, chatMessageSchema, type ChatMessage } from '@/core/records/coach';
+import { consentSchema } from '@/core/records/consent';
 import { momentField } from '@/core/records/fields';
+import { sessionSchema } from '@/core/records/session';
 import { coachContextSchema } from '@/packages/contracts/requests';
 import { byId, storage } from '@/services/storage';
 import type { Collection } from '@/services/storage/collection';

@@ -1,4 +1,5 @@
 import { STORED } from '@/constants/storage-names';
+import { paymentSchema } from '@/core/records/payment';
 import { leadIncomeSchema, leadSchema } from '@/core/records/pipeline';
 import { runwaySnapshotSchema } from '@/core/records/runway';
 import { byId, storage } from '@/services/storage';
@@ -20,6 +21,13 @@ export const leadIncomeStore = storage.collection({
 export const runwaySnapshotStore = storage.collection({
   name: STORED.runwaySnapshots,
   schema: runwaySnapshotSchema,
+  idOf: byId,
+  pageSize: 100,
+});
+
+export const paymentStore = storage.collection({
+  name: STORED.payments,
+  schema: paymentSchema,
   idOf: byId,
   pageSize: 100,
 });

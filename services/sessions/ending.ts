@@ -1,11 +1,12 @@
-import { NEXT_STEP_LIMIT, type Session, type StepWording } from '@/core/records/coach';
+import { NEXT_STEP_LIMIT, type Session, type StepWording } from '@/core/records/session';
 import { fail } from '@/core/result';
+import { briefEnding } from '@/services/briefing/brief';
 import { timestamp } from '@/services/clock';
 import { requestEnding } from '@/services/coach/gate';
 import { runAlone, stopWork, workStore, type Work, type WorkResult } from '@/services/coach/work';
 import { discardDraft } from '@/services/drafts';
 import { countToday } from '@/services/journey/activity';
-import { briefEnding, forgetSessionMemory, rememberSession, withNames } from '@/services/memory';
+import { forgetSessionMemory, rememberSession } from '@/services/memory';
 import { forgetLastRequest, messageStore, sessionStore } from '@/services/records/coach';
 import type { Stored } from '@/services/storage/failure';
 
@@ -30,8 +31,8 @@ async function askForEnding(sessionId: string, { signal, isStale }: Work): Promi
   if (isStale()) return fail('dropped');
   const ending = await requestEnding(request.value, { signal });
   if (!ending.ok) return ending;
-  const summary = withNames(ending.value.summary);
-  const nextStep = withNames(ending.value.nextStep).slice(0, NEXT_STEP_LIMIT);
+  const { summary } = ending.value;
+  const nextStep = ending.value.nextStep.slice(0, NEXT_STEP_LIMIT);
   await discardDraft(stepDraftKey(sessionId));
   const closed = await close(sessionId, { summary, nextStep });
   // Notes are a bonus: losing them must not cost the summary or the step.

@@ -1,4 +1,4 @@
-import type { StepWording } from '@/core/records/coach';
+import type { StepWording } from '@/core/records/session';
 import { withStepAnswer, type StepAnswer } from '@/core/sessions/next-step';
 import { today } from '@/services/clock';
 import { sessionStore } from '@/services/records/coach';

@@ -2,7 +2,7 @@ import * as fc from 'fast-check';
 
 import { addDays } from '@/core/days';
 import { assessMomentum, MOMENTUM_DAYS } from '@/core/momentum';
-import type { Session } from '@/core/records/coach';
+import type { Session } from '@/core/records/session';
 
 const MONDAY = '2027-01-04';
 const SEEDED = { seed: 5, numRuns: 200 };

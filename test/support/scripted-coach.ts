@@ -14,8 +14,13 @@ export function scriptCoach() {
     send: jest.fn(async () => succeed('Tell me more.')),
     end: jest.fn(async () => succeed(ENDING)),
     check: jest.fn(async () => succeed({ ready: true, state: 'ready', name: 'scripted' })),
-  } as unknown as jest.Mocked<CoachClient>;
-  composition.coach = async () => coach;
+    /** Side questions about a message, which take no place among the calls of `send`. */
+    aside: jest.fn(async () => succeed('no')),
+  } as unknown as jest.Mocked<CoachClient & { aside: CoachClient['send'] }>;
+  composition.coach = async () => ({
+    ...coach,
+    send: (context, options) => (context.question ? coach.aside : coach.send)(context, options),
+  });
   return coach;
 }
 

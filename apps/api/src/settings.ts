@@ -37,6 +37,9 @@ const settingsSchema = z.object({
     .string()
     .regex(/^[\x20-\x7E]+$/, 'must be one line of plain characters')
     .optional(),
+  COACH_MODEL_SIZE: z
+    .enum(['small', 'capable'], { message: 'must be small or capable' })
+    .optional(),
   COACH_CONTEXT_TOKENS: wholeNumber(256).optional(),
   COACH_OUTPUT_TOKENS: wholeNumber(16).default(1024),
   COACH_TIMEOUT_SECONDS: wholeNumber(1, 3600).default(120),

@@ -55,10 +55,14 @@ export type MockModel = Awaited<ReturnType<typeof startMockModel>>;
 export async function startMockModel() {
   const script: ScriptedReply[] = [];
   const calls: ModelCall[] = [];
+  let sideAnswer = (_asked: string) => 'no';
 
   const server = createServer(async (request, response) => {
     const body: any = await json(request).catch(() => undefined);
     if (!body) return void response.destroy();
+    if (body.messages.at(-1).content.endsWith('Answer yes or no.')) {
+      return answer(response, { text: sideAnswer(body.messages.at(-1).content) }, body.stream);
+    }
     const call = { messages: body.messages, cancelled: false };
     calls.push(call);
     response.on('close', () => (call.cancelled = !response.writableEnded));
@@ -75,7 +79,12 @@ export async function startMockModel() {
     reply(...replies: (string | ScriptedReply)[]) {
       script.push(...replies.map((reply) => (typeof reply === 'string' ? { text: reply } : reply)));
     },
+    /** Sets the answer to yes-or-no questions, which take no place in `calls` or the script. */
+    answerAsides(answerTo: typeof sideAnswer) {
+      sideAnswer = answerTo;
+    },
     reset() {
+      sideAnswer = () => 'no';
       script.length = 0;
       calls.length = 0;
     },

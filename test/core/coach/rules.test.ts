@@ -11,7 +11,8 @@ import { shortcutFor } from '@/core/coach/shortcut';
 import { interruptedIn, threadRows } from '@/core/coach/thread';
 import { noonOf } from '@/core/days';
 import { surveyJourney } from '@/core/journey';
-import type { ChatMessage, Session } from '@/core/records/coach';
+import type { ChatMessage } from '@/core/records/coach';
+import type { Session } from '@/core/records/session';
 import { stepAnswerOf, stepDayName, withStepAnswer } from '@/core/sessions/next-step';
 import { suggestQuestions, type Circumstances } from '@/core/sessions/suggestions';
 

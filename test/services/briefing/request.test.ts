@@ -1,6 +1,7 @@
 import { coachContextSchema, endRequestSchema } from '@/packages/contracts';
 import { addMessage, must, startSession } from '@/scripts/coach-context/device';
-import { addNote, briefEnding } from '@/services/memory';
+import { briefEnding } from '@/services/briefing/brief';
+import { addNote } from '@/services/memory';
 import { savePreferences } from '@/services/profile/preferences';
 import { messageStore } from '@/services/records/coach';
 

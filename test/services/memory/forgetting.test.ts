@@ -1,8 +1,9 @@
 import AsyncStorage from '@react-native-async-storage/async-storage';
 
 import { addMessage, must, setToday } from '@/scripts/coach-context/device';
+import { briefEnding } from '@/services/briefing/brief';
 import { launch } from '@/services/launch';
-import { briefEnding, correctNote, deleteNote, forgetSessionMemory } from '@/services/memory';
+import { correctNote, deleteNote, forgetSessionMemory } from '@/services/memory';
 import { sweepNotes } from '@/services/memory/notes';
 import { sessionStore } from '@/services/records/coach';
 import { noteStore } from '@/services/records/memory';

@@ -8,9 +8,11 @@ import {
   setToday,
   startSession,
 } from '@/scripts/coach-context/device';
+import { briefCoach } from '@/services/briefing/brief';
 import { timestamp } from '@/services/clock';
-import { briefCoach, rememberSession } from '@/services/memory';
+import { rememberSession } from '@/services/memory';
 import { loadPast } from '@/services/memory/past';
+import { maskRequest } from '@/services/names/mask-request';
 import { refreshRecall } from '@/services/recall';
 import { answerStore } from '@/services/records/journey';
 
@@ -37,9 +39,11 @@ export async function ask(text: string, inSession?: string, actionId?: string) {
   await refreshRecall();
   const messageId = await addMessage(sessionId, { role: 'user', text });
   const briefing = await must(briefCoach({ sessionId, messageId, actionId }));
+  const { request, unmask } = await maskRequest(briefing.context);
+  briefing.context = request;
   const { profile, lastSummary, memory, recall } = briefing.context;
   const attached = [profile, lastSummary, memory, recall?.split('Field guide')[0]].join('\n');
-  return { ...briefing, ...briefing.context, attached, sessionId };
+  return { ...briefing, ...briefing.context, attached, sessionId, unmask };
 }
 
 export const notes = async () => notesOf(await must(loadPast()));

@@ -1,4 +1,4 @@
-import type { RelayHealth } from '@/packages/contracts';
+import type { ModelSize, RelayHealth } from '@/packages/contracts';
 
 export type ModelStatus = RelayHealth['model'];
 
@@ -28,8 +28,9 @@ export interface Prompt {
 
 export interface ModelCall {
   prompt: Prompt;
-  /** An ending is asked for as JSON. */
-  purpose: 'reply' | 'ending';
+  purpose: keyof typeof TEMPERATURE;
+  /** The JSON Schema that the reply is bound to. */
+  schema?: object;
   signal: AbortSignal;
   /** When given, the reply is streamed to it. */
   onText?: (text: string) => void;
@@ -42,9 +43,10 @@ export interface Completion {
 }
 
 export interface ChatModel {
+  size: ModelSize;
   status(): Promise<ModelStatus>;
   complete(call: ModelCall): Promise<Completion>;
   close(): Promise<void>;
 }
 
-export const TEMPERATURE = { reply: 0.5, ending: 0.2 } as const;
+export const TEMPERATURE = { reply: 0.5, exact: 0.2, 'yes-no': 0 } as const;

@@ -51,6 +51,7 @@ export function createEmbeddedModel(
   }
 
   return {
+    size: 'small',
     complete: (call) => enqueue(() => readyEngine().complete(call), call.signal),
     async status() {
       if (engine) return { ready: true, state: 'ready', name };

@@ -4,7 +4,6 @@ import { parseJsonEnding } from '@/packages/contracts';
 
 import type { Settings } from '../../settings';
 import { type ChatModel, type ModelWindow, TEMPERATURE, type Turn } from '../chat-model';
-import { ENDING_JSON_SCHEMA } from '../ending-format';
 import { shortenLateRead } from './late-read';
 import type { ChatItem, LlamaApi } from './llama-api';
 
@@ -63,7 +62,6 @@ export async function loadEngine(
     warningLogs: false,
   });
   const chat = new api.LlamaChat({ contextSequence: sequence, chatWrapper });
-  const endingGrammar = await llama.createGrammarForJsonSchema(ENDING_JSON_SCHEMA);
 
   /**
    * The library cannot be stopped inside a prompt. In slices it can, and a retry carries on.
@@ -87,7 +85,7 @@ export async function loadEngine(
     read,
     close: () => llama.dispose(),
 
-    async complete({ prompt, purpose, signal, onText }) {
+    async complete({ prompt, purpose, schema, signal, onText }) {
       const { turns: whole, maxTokens } = prompt.fit(window);
       const startedAt = performance.now();
       const withoutNotes = new AbortController();
@@ -102,13 +100,13 @@ export async function loadEngine(
         maxTokens,
         temperature: TEMPERATURE[purpose],
         // Small models fall into loops, and repeat their last reply, without this penalty.
-        ...(purpose === 'ending'
-          ? { grammar: endingGrammar }
+        ...(schema
+          ? { grammar: await llama.createGrammarForJsonSchema(schema) }
           : { dryRepeatPenalty: { strength: 0.8, allowedLength: 12 } }),
         onTextChunk(text) {
           written += text;
           onText?.(text);
-          const isLate = purpose === 'ending' && performance.now() - startedAt > ENDING_PATIENCE_MS;
+          const isLate = schema && performance.now() - startedAt > ENDING_PATIENCE_MS;
           if (isLate && parseJsonEnding(written)) withoutNotes.abort();
         },
       });

@@ -1,13 +1,12 @@
 import { type FittedPrompt, type ModelCall, TEMPERATURE, type Turn } from '../chat-model';
-import { ENDING_JSON_SCHEMA } from '../ending-format';
 
 const RESPONSE_FORMATS = {
-  schema: {
+  schema: (schema: object) => ({
     type: 'json_schema',
-    json_schema: { name: 'ending', strict: true, schema: ENDING_JSON_SCHEMA },
-  },
-  object: { type: 'json_object' },
-  none: undefined,
+    json_schema: { name: 'reply', strict: true, schema },
+  }),
+  object: () => ({ type: 'json_object' }),
+  none: () => undefined,
 };
 
 /** The ways in which OpenAI-compatible servers differ. They are learnt from a server's refusals. */
@@ -63,8 +62,7 @@ export function requestBody(
     messages: dialect.takesSystemRole ? turns : withoutSystemRole(turns),
     stream: call.onText !== undefined,
     temperature: dialect.takesTemperature ? TEMPERATURE[call.purpose] : undefined,
-    response_format:
-      call.purpose === 'ending' ? RESPONSE_FORMATS[dialect.responseFormat] : undefined,
+    response_format: call.schema && RESPONSE_FORMATS[dialect.responseFormat](call.schema),
     [dialect.tokensField]: maxTokens,
   });
   return Buffer.from(json);

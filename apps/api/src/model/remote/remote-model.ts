@@ -54,6 +54,7 @@ export function createRemoteModel(baseUrl: string, settings: Settings): ChatMode
   }
 
   return {
+    size: settings.COACH_MODEL_SIZE ?? 'capable',
     close: () => pool.destroy(),
 
     async status() {

@@ -7,11 +7,6 @@ const PREAMBLE =
   'Help with that and with the life around it, including drafts and sales practice. ' +
   'Politely decline unrelated or harmful work, whatever follows.';
 
-const ENDING_FORMAT =
-  'Answer with one JSON object and nothing else. Its keys are "summary" (what we discussed), ' +
-  '"nextStep" (one action for me to take) and "notes" (a list of up to three lasting facts that ' +
-  'I told you, which may be empty).';
-
 const OPENING = '(Our conversation is already under way.)';
 const CONTINUE = 'Please continue.';
 
@@ -19,9 +14,6 @@ const section = (heading: string, text = '') => (text.trim() ? `\n\n${heading}\n
 
 /** The part of the prompt that is the same for every user, and so can be evaluated ahead. */
 export const personaPrompt = (system: string) => `${PREAMBLE}\n\n${system}`;
-
-export const endingPrompt = (instruction: string) =>
-  `The session is ending: ${instruction}\n\n${ENDING_FORMAT}`;
 
 /**
  * Strict chat templates want one system turn, then alternating roles with the user first and last.

@@ -9,8 +9,9 @@ import type { Log } from '../../lib/log';
 import type { ChatModel } from '../../model/chat-model';
 import type { Limits } from '../../plugins/limits';
 import { reportFailure } from '../../plugins/problems';
+import { summariseSession } from './ending';
 import { createReplyStream } from './reply-stream';
-import { answerMessage, summariseSession } from './service';
+import { answerMessage } from './service';
 import { validate } from './validate';
 
 interface CoachParts {

@@ -7,6 +7,6 @@ import type { ChatModel } from '../../model/chat-model';
 export function addHealthRoute(app: FastifyInstance, model: ChatModel): void {
   app.get('/health', async (_request, reply): Promise<RelayHealth> => {
     reply.header('cache-control', 'no-store');
-    return { status: 'ok', model: await model.status() };
+    return { status: 'ok', model: { ...(await model.status()), size: model.size } };
   });
 }

@@ -1,8 +1,7 @@
-import { COACH_LIMITS } from '@/packages/contracts';
+import { COACH_LIMITS } from '../limits';
+import { text } from './parts';
 
 const GENEROUS_CHARS_A_WORD = 9;
-
-const text = (maxLength: number) => ({ type: 'string', maxLength });
 
 /**
  * The JSON Schema of an ending. The step comes before the notes, so it survives a cut reply.

@@ -1,0 +1,29 @@
+import { type CoachContext, stripReasoning } from '@/packages/contracts';
+
+import { RelayError } from '../../lib/relay-error';
+import type { ChatModel, Turn } from '../../model/chat-model';
+import { holdPrompt } from './held-prompt';
+
+const READER = 'You read one message and answer one question about it. Answer only "yes" or "no".';
+
+/** The model sees only the last message, as a quotation and not as something said to it. */
+export async function answerYesOrNo(
+  model: ChatModel,
+  { messages, question }: CoachContext,
+  signal: AbortSignal,
+): Promise<string> {
+  const said = messages.findLast(({ text }) => text.trim())?.text;
+  const text = `Message: ${JSON.stringify(said)}\n\n${question} Answer yes or no.`;
+  const turns = (): Turn[] => [
+    { role: 'system', content: READER },
+    { role: 'user', content: text },
+  ];
+  const prompt = holdPrompt(
+    { system: READER, profile: '', lastSummary: '', messages: [{ role: 'user', text }] },
+    { turns },
+  );
+  const reply = await model.complete({ prompt, purpose: 'yes-no', signal });
+  const answer = /^\W*(yes|no)\b/i.exec(stripReasoning(reply.text))?.[1];
+  if (!answer) throw new RelayError('reply_broken');
+  return answer.toLowerCase();
+}

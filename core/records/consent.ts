@@ -1,0 +1,5 @@
+import { z } from 'zod';
+
+import { momentField } from './fields';
+
+export const consentSchema = z.object({ grantedAt: momentField.nullable() });

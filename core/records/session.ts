@@ -1,0 +1,27 @@
+import { z } from 'zod';
+
+import { dayField, idField, momentField, requiredText, textField } from './fields';
+
+export const NEXT_STEP_LIMIT = 400;
+
+export const sessionSchema = z.object({
+  id: idField,
+  startedAt: momentField,
+  endedAt: momentField.optional(),
+  summary: textField(2000).optional(),
+  nextStep: textField(NEXT_STEP_LIMIT).optional(),
+  nextStepDone: z.boolean(),
+  nextStepDue: dayField.optional(),
+  nextStepDropped: z.boolean().optional(),
+  /** On how many days the user has answered "Not yet" about this step. */
+  nextStepSlips: z.number().int().min(0).optional(),
+  nextStepSlippedOn: dayField.optional(),
+});
+export type Session = z.infer<typeof sessionSchema>;
+
+/** A next step as the user words it. A blank day is no day. */
+export const stepWordingSchema = z.object({
+  nextStep: requiredText(NEXT_STEP_LIMIT, 'Write one thing you will do.'),
+  nextStepDue: dayField.or(z.literal('')).transform((day) => day || undefined),
+});
+export type StepWording = z.infer<typeof stepWordingSchema>;

@@ -1,0 +1,10 @@
+import type { ReplyFormat } from '../requests';
+import { NICHES_JSON_SCHEMA, SCORE_JSON_SCHEMA } from './tools';
+
+export { ENDING_JSON_SCHEMA } from './ending';
+
+/** A request names its format, so that no caller can hand the model a grammar of their own. */
+export const JSON_SCHEMAS: Record<ReplyFormat, object> = {
+  score: SCORE_JSON_SCHEMA,
+  niches: NICHES_JSON_SCHEMA,
+};
