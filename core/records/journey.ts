@@ -14,7 +14,12 @@ export const moduleStateSchema = z.object({
 });
 export type ModuleState = z.infer<typeof moduleStateSchema>;
 
-export const activityDaySchema = z.object({ date: dayField, counted: z.boolean() });
+export const activityDaySchema = z.object({
+  date: dayField,
+  counted: z.boolean(),
+  /** Work that momentum counts and the streak does not. */
+  effort: z.boolean().optional(),
+});
 export type ActivityDay = z.infer<typeof activityDaySchema>;
 
 export const answerSchema = z.object({
