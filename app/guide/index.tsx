@@ -1,3 +1,4 @@
+import { HelpIfNeeded } from '@/components/care/help-card';
 import { NoteRows } from '@/components/guide/note-rows';
 import { TopicBrowser } from '@/components/guide/topic-browser';
 import { BlankSlate } from '@/components/ui/blank-slate';
@@ -17,16 +18,18 @@ export default function GuideRoute() {
         value={query}
         onChangeText={setQuery}
       />
-      {!found && <TopicBrowser />}
-      {!!found?.length && <NoteRows notes={found} withTopic />}
-      {found?.length === 0 && (
-        <BlankSlate
-          icon="search-outline"
-          title="No note matches that"
-          text="Try other words, or look through the topics."
-          action={{ label: 'Show topics', onPress: () => setQuery('') }}
-        />
-      )}
+      <HelpIfNeeded text={query}>
+        {!found && <TopicBrowser />}
+        {!!found?.length && <NoteRows notes={found} withTopic />}
+        {found?.length === 0 && (
+          <BlankSlate
+            icon="search-outline"
+            title="No note matches that"
+            text="Try other words, or look through the topics."
+            action={{ label: 'Show topics', onPress: () => setQuery('') }}
+          />
+        )}
+      </HelpIfNeeded>
     </Screen>
   );
 }
