@@ -43,12 +43,16 @@ function runwayOf({ savings, safetyMonths }: Figures, shortfallCents: number | n
   };
 }
 
+/** The savings that cover a monthly shortfall for that many months. */
+export const savingsToLast = (shortfall: number, months: number): number =>
+  shortfall && fromCents(Math.max(LEAST_BURN_CENTS, toCents(shortfall)) * months);
+
 function gapToSafety(figures: Figures, sideCents: number, shortfallCents: number) {
   const savedCents = toCents(figures.savings ?? 0);
   const bearableBurn = Math.floor(savedCents / figures.safetyMonths);
   const byRunway = shortfallCents - (bearableBurn < LEAST_BURN_CENTS ? 0 : bearableBurn);
   const bySalary = figures.monthlySalary ? toCents(figures.monthlySalary) - sideCents : Infinity;
-  const neededCents = Math.max(LEAST_BURN_CENTS, shortfallCents) * figures.safetyMonths;
+  const neededCents = toCents(savingsToLast(fromCents(shortfallCents), figures.safetyMonths));
   return {
     moreSaved: Math.ceil(fromCents(neededCents - savedCents)),
     moreMonthly: Math.ceil(fromCents(Math.min(byRunway, bySalary))),

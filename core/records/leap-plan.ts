@@ -23,3 +23,5 @@ export const leapPlanSchema = z.object({
     .default([]),
 });
 export type LeapPlan = z.infer<typeof leapPlanSchema>;
+
+export const NO_PLAN: LeapPlan = leapPlanSchema.parse({});

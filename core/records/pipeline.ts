@@ -1,6 +1,14 @@
 import { z } from 'zod';
 
-import { dayField, idField, momentField, moneyField, requiredText, textField } from './fields';
+import {
+  dayField,
+  idField,
+  momentField,
+  moneyField,
+  requiredText,
+  textField,
+  wholeField,
+} from './fields';
 
 export const LEAD_STAGES = [
   'identified',
@@ -30,5 +38,13 @@ export const leadSchema = z.object({
 export type Lead = z.infer<typeof leadSchema>;
 
 /** What a won lead pays each month. Kept apart from the leads so that Home need not read them. */
-export const leadIncomeSchema = z.object({ leadId: idField, monthly: moneyField });
+export const leadIncomeSchema = z.object({
+  leadId: idField,
+  /** What counts as side income: after tax. */
+  monthly: moneyField,
+  /** Before tax. Format 1 did not ask for it. */
+  fee: moneyField.optional(),
+  /** The share that `monthly` was worked out with. Absent when the user chose the amount. */
+  taxPct: wholeField(0, 80).optional(),
+});
 export type LeadIncome = z.infer<typeof leadIncomeSchema>;

@@ -1,3 +1,5 @@
+import type { Day } from '@/core/days';
+import { contactedAt, movedTo } from '@/core/pipeline/follow-up';
 import type { Lead, LeadStage } from '@/core/records/pipeline';
 import { succeed } from '@/core/result';
 import { timestamp } from '@/services/clock';
@@ -51,9 +53,7 @@ export async function editLead(lead: Lead, details: LeadDetails): Promise<Stored
 export async function moveLead(id: string, stage: LeadStage): Promise<Stored> {
   const ended = stage === 'won' ? succeed(undefined) : await endLeadIncome(id);
   if (!ended.ok) return ended;
-  return leadStore.update(id, (lead) =>
-    lead.stage === stage ? lead : { ...lead, stage, stageChangedAt: timestamp() },
-  );
+  return leadStore.update(id, (lead) => movedTo(lead, stage, timestamp()));
 }
 
 export async function removeLead(id: string): Promise<Stored> {
@@ -65,3 +65,9 @@ export async function removeLead(id: string): Promise<Stored> {
   const ended = await endLeadIncome(id);
   return ended.ok ? leadStore.remove(id) : ended;
 }
+
+export const setFollowUp = (leadId: string, day: Day): Promise<Stored> =>
+  leadStore.update(leadId, (lead) => ({ ...lead, nextContactOn: day }));
+
+export const markContacted = (leadId: string): Promise<Stored<Lead>> =>
+  leadStore.update(leadId, (lead) => contactedAt(lead, timestamp()));

@@ -1,0 +1,12 @@
+import { fromCents, sumMoney, toCents } from '@/core/money/amount';
+import type { LeadIncome } from '@/core/records/pipeline';
+
+export const afterTax = (fee: number, taxPct: number): number =>
+  fromCents(Math.round((toCents(fee) * (100 - taxPct)) / 100));
+
+/** What monthly clients add to side income. */
+export const monthlyTotal = (clients: readonly LeadIncome[]): number =>
+  sumMoney(clients.map((client) => client.monthly));
+
+export const payingClients = (clients: readonly LeadIncome[]): LeadIncome[] =>
+  clients.filter((client) => client.monthly > 0);
