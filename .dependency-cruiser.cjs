@@ -90,9 +90,9 @@ module.exports = {
     ),
     forbid(
       'relay-without-app',
-      'The relay takes only the contracts, and the persona that it evaluates ahead.',
+      'The relay takes only the contracts, the text rules, and the persona that it evaluates ahead.',
       { path: folders('apps') },
-      { path: folders(...PHONE), pathNot: '^(packages|content/prompts)/' },
+      { path: folders(...PHONE), pathNot: '^(packages|content/prompts|core/text)/' },
     ),
     forbid(
       'installed-with-the-command',

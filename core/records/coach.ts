@@ -1,5 +1,6 @@
 import { z } from 'zod';
 
+import { cardSchema, MOST_CARDS } from './card';
 import { dayField, idField, momentField } from './fields';
 import { recordRefSchema } from './reference';
 
@@ -39,6 +40,7 @@ export const chatMessageSchema = z.object({
   about: recordRefSchema.optional(),
   /** The cards that this message brought up, kept so that scrolling never reads it again. */
   figures: figureTopicSchema.optional(),
+  cards: z.array(cardSchema).max(MOST_CARDS).optional(),
   care: z.boolean().optional(),
 });
 export type ChatMessage = z.infer<typeof chatMessageSchema>;
