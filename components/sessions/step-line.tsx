@@ -1,4 +1,4 @@
-import { useState } from 'react';
+import { useState, type ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
 
 import { Button } from '@/components/ui/button';
@@ -34,6 +34,23 @@ export function StepWords({ session }: { session: SessionWithStep }) {
   );
 }
 
+/** A step with its tick and its day. */
+export function StepRow({ session, children }: { session: SessionWithStep; children?: ReactNode }) {
+  return (
+    <Stack row gap="xs" style={styles.line}>
+      <Checkbox
+        label={session.nextStep}
+        checked={session.nextStepDone}
+        onChange={(done) => giveStepAnswer(session.id, done ? 'done' : undefined)}
+      />
+      <Stack fill>
+        <StepWords session={session} />
+      </Stack>
+      {children}
+    </Stack>
+  );
+}
+
 /** A step that can be ticked, reworded and given a day. */
 export function StepLine({ session }: { session: SessionWithStep }) {
   const [editing, setEditing] = useState(false);
@@ -51,16 +68,7 @@ export function StepLine({ session }: { session: SessionWithStep }) {
           onPress={() => setEditing(true)}
         />
       </Stack>
-      <Stack row gap="xs" style={styles.line}>
-        <Checkbox
-          label={session.nextStep}
-          checked={session.nextStepDone}
-          onChange={(done) => giveStepAnswer(session.id, done ? 'done' : undefined)}
-        />
-        <Stack fill>
-          <StepWords session={session} />
-        </Stack>
-      </Stack>
+      <StepRow session={session} />
       {editing && (
         <StepSheet
           session={session}

@@ -9,12 +9,11 @@ import { UNREAD, type Readable } from './readable';
 const STEP_CHARS = 450;
 const SUMMARY_CHARS = 1_850;
 
-export const hasOpenStep = (session: Session): boolean =>
-  !!session.nextStep && !session.nextStepDone && !session.nextStepDropped;
+export { hasOpenStep } from '@/core/sessions/next-step';
 
 export function stepStatus(session: Session): string {
   if (session.nextStepDone) return 'done';
-  if (session.nextStepDropped) return 'dropped';
+  if (session.nextStepDropped) return session.nextStepLetGo ? 'let go' : 'dropped';
   const { nextStepDue: due, nextStepSlips: slips } = session;
   return joined(
     ['not done yet', due && `due ${formatDay(due)}`, slips && `put off ${countOf(slips, 'time')}`],

@@ -8,12 +8,19 @@ export const sessionSchema = z.object({
   id: idField,
   startedAt: momentField,
   endedAt: momentField.optional(),
+  /** Set on the sessions that the app leads by itself. */
+  kind: z.enum(['intake', 'review']).optional(),
+  /** What the coach said first. It is the app's wording, so it is not a message to recall. */
+  opening: textField(1000).optional(),
   summary: textField(2000).optional(),
   nextStep: textField(NEXT_STEP_LIMIT).optional(),
   nextStepDone: z.boolean(),
+  nextStepDoneOn: dayField.optional(),
   nextStepDue: dayField.optional(),
   nextStepDropped: z.boolean().optional(),
-  /** On how many days the user has answered "Not yet" about this step. */
+  /** Dropped by the app, after it asked about the step and had no answer. */
+  nextStepLetGo: z.boolean().optional(),
+  /** On how many days the user has answered "Not yet" since this step fell due. */
   nextStepSlips: z.number().int().min(0).optional(),
   nextStepSlippedOn: dayField.optional(),
 });

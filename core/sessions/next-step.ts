@@ -1,11 +1,17 @@
 import { daysBetween, formatDay, friendlyDay, type Day } from '@/core/days';
-import type { Session } from '@/core/records/session';
+import type { Session, StepWording } from '@/core/records/session';
 
 export type StepAnswer = 'done' | 'not-yet' | 'dropped';
 
 export type SessionWithStep = Session & { nextStep: string };
 
 export const hasStep = (session: Session): session is SessionWithStep => !!session.nextStep;
+
+export const hasOpenStep = (session: Session): boolean =>
+  hasStep(session) && !session.nextStepDone && !session.nextStepDropped;
+
+export const isAhead = ({ nextStepDue }: Session, today: Day): boolean =>
+  !!nextStepDue && nextStepDue > today;
 
 /** "Not yet" holds for the day on which it was said. After that the question is open again. */
 export function stepAnswerOf(session: Session, today: Day): StepAnswer | undefined {
@@ -14,17 +20,26 @@ export function stepAnswerOf(session: Session, today: Day): StepAnswer | undefin
   return session.nextStepSlippedOn === today ? 'not-yet' : undefined;
 }
 
-/** A step slips at most once a day, and a changed answer takes that day's slip back. */
+/** A step slips at most once a day and never before its own. A changed answer takes a slip back. */
 export function withStepAnswer(session: Session, answer: StepAnswer | undefined, today: Day) {
-  const earlierSlips = (session.nextStepSlips ?? 0) - Number(session.nextStepSlippedOn === today);
-  const slips = answer === 'not-yet';
+  const { nextStepSlips: slips = 0, nextStepSlippedOn, nextStepDoneOn = today } = session;
+  const change = Number(answer === 'not-yet') - Number(nextStepSlippedOn === today);
   return {
     ...session,
     nextStepDone: answer === 'done',
+    nextStepDoneOn: answer === 'done' ? nextStepDoneOn : undefined,
     nextStepDropped: answer === 'dropped',
-    nextStepSlips: Math.max(0, earlierSlips) + Number(slips),
-    nextStepSlippedOn: slips ? today : undefined,
+    nextStepLetGo: undefined,
+    nextStepSlips: isAhead(session, today) ? slips : Math.max(0, slips + change),
+    nextStepSlippedOn: answer === 'not-yet' ? today : undefined,
   } satisfies Session;
+}
+
+/** New words or a new day make a fresh promise: it is open, and has never slipped. */
+export function withStepWording(session: Session, wording: StepWording, today: Day): Session {
+  const { nextStep, nextStepDue } = wording;
+  if (nextStep === session.nextStep && nextStepDue === session.nextStepDue) return session;
+  return { ...withStepAnswer(session, undefined, today), nextStep, nextStepDue, nextStepSlips: 0 };
 }
 
 /** "Today", "Tomorrow", a weekday within the week ahead, and otherwise a date. */

@@ -1,14 +1,17 @@
 import { hasStep, type SessionWithStep, type StepAnswer } from '@/core/sessions/next-step';
+import { STEP_SESSIONS, stepsForHome } from '@/core/sessions/open-steps';
 import { reportSave } from '@/hooks/feedback';
 import { useRecords } from '@/hooks/storage/use-stored';
+import { useToday } from '@/hooks/use-today';
 import { hapticSuccess } from '@/services/device/haptics';
 import { sessionStore } from '@/services/records/coach';
 import { answerStep } from '@/services/sessions/next-step';
 
 export { rewordStep } from '@/services/sessions/next-step';
 
-/** The newest sessions: enough to hold an open one and the one before it. */
-export const useRecentSessions = () => useRecords(sessionStore, 2);
+export const useRecentSessions = () => useRecords(sessionStore, STEP_SESSIONS);
+
+export const useHomeSteps = () => stepsForHome(useRecentSessions().records, useToday());
 
 export function useNextStep(): SessionWithStep | undefined {
   const latest = useRecentSessions().records.findLast(hasStep);

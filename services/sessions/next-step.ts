@@ -1,5 +1,5 @@
 import type { StepWording } from '@/core/records/session';
-import { withStepAnswer, type StepAnswer } from '@/core/sessions/next-step';
+import { withStepAnswer, withStepWording, type StepAnswer } from '@/core/sessions/next-step';
 import { today } from '@/services/clock';
 import { sessionStore } from '@/services/records/coach';
 
@@ -9,5 +9,5 @@ export const stepDraftKey = (sessionId: string) => `coach/step/${sessionId}`;
 export const answerStep = (sessionId: string, answer: StepAnswer | undefined) =>
   sessionStore.update(sessionId, (session) => withStepAnswer(session, answer, today()));
 
-export const rewordStep = (sessionId: string, { nextStep, nextStepDue }: StepWording) =>
-  sessionStore.update(sessionId, (session) => ({ ...session, nextStep, nextStepDue }));
+export const rewordStep = (sessionId: string, wording: StepWording) =>
+  sessionStore.update(sessionId, (session) => withStepWording(session, wording, today()));
