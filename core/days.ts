@@ -24,8 +24,9 @@ export const addDays = (day: Day, count: number): Day =>
 /** Local noon, which exists on every day in every zone. */
 export const noonOf = (day: Day): Date => dayjs(day).hour(12).toDate();
 
-/** The Monday of that day's week. */
-export const weekStart = (day: Day): Day => addDays(day, -((dayjs(day).day() + 6) % 7));
+/** The first day of that day's week. `firstWeekday` counts from 0 for Sunday. */
+export const weekStart = (day: Day, firstWeekday = 1): Day =>
+  addDays(day, -((dayjs(day).day() + 7 - firstWeekday) % 7));
 
 export const formatDay = (day: Day, pattern = 'D MMMM YYYY'): string => dayjs(day).format(pattern);
 
