@@ -1,10 +1,16 @@
 import { createStore } from 'zustand/vanilla';
 
 import { interruptedIn, openSessionIn } from '@/core/coach/thread';
-import { now } from '@/services/clock';
+import type { Session } from '@/core/records/session';
+import { succeed } from '@/core/result';
+import { now, timestamp } from '@/services/clock';
 import { workStore } from '@/services/coach/work';
+import { newId } from '@/services/ids';
 import { messageStore, sessionStore } from '@/services/records/coach';
 import { storage } from '@/services/storage';
+import type { Stored } from '@/services/storage/failure';
+
+import { letGo } from './next-step';
 
 const VISIT_LASTS_MS = 60 * 60_000;
 
@@ -29,6 +35,21 @@ export const noteActivity = (outcome: Omit<Visit, 'activeAt'> = {}) =>
 export async function findOpenSession() {
   await sessionStore.load(1);
   return openSessionIn(sessionStore.state.getState().records);
+}
+
+/** What the coach is saying first, and the old steps that it asks about, while they are on screen. */
+export const openingStore = createStore<{ text?: string; askedIds?: string[] }>(() => ({}));
+
+/** The open session, or a new one that begins with the coach's opening. */
+export async function sessionToWriteIn(): Promise<Stored<Session>> {
+  const open = await findOpenSession();
+  if (open) return succeed(open);
+  const { text: opening, askedIds = [] } = openingStore.getState();
+  const id = newId();
+  // Read before the session appears, so that the screen never shows it as loading.
+  await messageStore(id).load(1);
+  await letGo(askedIds);
+  return sessionStore.add({ id, startedAt: timestamp(), opening, nextStepDone: false });
 }
 
 async function settleInterrupted(): Promise<void> {
