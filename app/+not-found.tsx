@@ -1,18 +1,10 @@
 import { router } from 'expo-router';
 
-import { BlankSlate } from '@/components/ui/blank-slate';
-import { Screen } from '@/components/ui/screen';
+import { NotFound } from '@/components/ui/not-found';
 import { ROUTES } from '@/constants/routes';
 
+const back = { label: 'Go to Home', onPress: () => router.replace(ROUTES.home) };
+
 export default function NotFoundRoute() {
-  return (
-    <Screen>
-      <BlankSlate
-        icon="compass-outline"
-        title="That page is not here"
-        text="The link may be old or mistyped."
-        action={{ label: 'Go to Home', onPress: () => router.replace(ROUTES.home) }}
-      />
-    </Screen>
-  );
+  return <NotFound title="Not found" back={back} />;
 }

@@ -1,15 +1,13 @@
 import { useLocalSearchParams } from 'expo-router';
 import type { ReactNode } from 'react';
 
-import { BlankSlate } from '@/components/ui/blank-slate';
+import { NotFound } from '@/components/ui/not-found';
 import { NEW_RECORD, ROUTES } from '@/constants/routes';
-import type { ToolId } from '@/content/tools';
+import { TOOLS, type ToolId } from '@/content/tools';
 import { useLastSeen } from '@/hooks/form/use-last-seen';
 import { goBack } from '@/hooks/navigation';
 import { useRecord, useRecords } from '@/hooks/storage/use-stored';
 import type { Collection } from '@/services/storage/collection';
-
-import { ToolScreen } from './tool-screen';
 
 interface Props<Item> {
   tool: ToolId;
@@ -29,14 +27,6 @@ export function RecordRoute<Item>({ tool, collection, waiting, children }: Props
   // Once the record has been seen, its deletion must not start a search of every older page.
   const { status } = useRecord(collection, isKnown ? undefined : id);
   if (isKnown && !waiting) return children(record);
-  return (
-    <ToolScreen tool={tool} status={waiting ? 'loading' : status}>
-      <BlankSlate
-        icon="search-outline"
-        title="Nothing here"
-        text="It may have been deleted."
-        action={{ label: 'Back to the list', onPress: () => goBack(ROUTES.tool(tool)) }}
-      />
-    </ToolScreen>
-  );
+  const back = { label: 'Back to the list', onPress: () => goBack(ROUTES.tool(tool)) };
+  return <NotFound title={TOOLS[tool].name} status={waiting ? 'loading' : status} back={back} />;
 }

@@ -10,8 +10,11 @@ export const dayField = z.string().date('Choose a date.');
 
 export const NOT_A_MOMENT = 'should be a time such as 2027-03-31T18:30:00Z';
 
-// zod's own `.datetime()` compiles this pattern again for every value that it checks.
-export const momentField = z.string().regex(z.datetimeRegex({ offset: true }), NOT_A_MOMENT);
+// zod's own `.datetime()` compiles its pattern again for every value, and takes any offset.
+export const momentField = z
+  .string()
+  .regex(z.datetimeRegex({ offset: true }), NOT_A_MOMENT)
+  .regex(/(?:Z|[+-](?:0\d|1[0-4]):?[0-5]\d)$/, NOT_A_MOMENT);
 
 export const moneyField = z
   .number({ message: 'Enter an amount.' })

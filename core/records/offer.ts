@@ -13,6 +13,8 @@ export const offerSchema = z.object({
   deliverables: z.array(textField(200)).max(MAX_DELIVERABLES),
   weeks: wholeField(1, 104),
   price: moneyField,
+  /** Whether the price is paid once, or every month. */
+  billing: z.enum(['once', 'monthly']).default('once'),
   updatedAt: momentField,
 });
 export type Offer = z.infer<typeof offerSchema>;
@@ -23,7 +25,7 @@ export const typedLink = z.string().transform((id) => id || undefined);
 const { shape } = offerSchema;
 
 export const offerFormSchema = (locale: string) =>
-  offerSchema.pick({ name: true, outcome: true }).extend({
+  offerSchema.pick({ name: true, outcome: true, billing: true }).extend({
     deliverables: shape.deliverables.transform((lines) => lines.filter(Boolean)),
     weeks: typedWhole(shape.weeks, 'week'),
     price: typedMoney(shape.price, locale),

@@ -44,6 +44,7 @@ export function sampleToolRecords(calendar: Calendar) {
   const offers = tools.offers.map(({ on, ...offer }): Offer => ({
     ...offer,
     nicheId,
+    billing: 'once',
     updatedAt: moment(on),
   }));
   const brandScripts: BrandScript[] = [

@@ -19,6 +19,7 @@ export function useOfferForm(offer: Offer | undefined) {
       deliverables: offer?.deliverables.length ? offer.deliverables : [''],
       weeks: String(offer?.weeks ?? ''),
       price: moneyFieldText(offer?.price, locale),
+      billing: offer?.billing ?? 'once',
       nicheId: offer?.nicheId ?? '',
     },
     save: saveOffer,

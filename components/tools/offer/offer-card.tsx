@@ -8,7 +8,7 @@ import { useNichesAndOffers } from '@/hooks/tools/use-niches-and-offers';
 export function OfferCard({ offer }: { offer: Offer }) {
   const money = useMoney();
   const { nicheWith } = useNichesAndOffers();
-  const price = money(offer.price);
+  const price = money(offer.price) + (offer.billing === 'monthly' ? ' a month' : '');
   return (
     <RecordCard
       tool="offer"

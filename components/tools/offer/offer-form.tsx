@@ -1,5 +1,5 @@
 import { FieldPair } from '@/components/form/field-pair';
-import { FormMoney, FormText, FormWhole } from '@/components/form/fields';
+import { FormChoice, FormMoney, FormText, FormWhole } from '@/components/form/fields';
 import { FormScreen } from '@/components/form/form-screen';
 import { LinkField } from '@/components/form/link-field';
 import { Loaded } from '@/components/ui/loaded';
@@ -8,6 +8,11 @@ import { useNichesAndOffers } from '@/hooks/tools/use-niches-and-offers';
 import { useOfferForm } from '@/hooks/tools/use-offer-form';
 
 import { DeliverablesField } from './deliverables-field';
+
+const BILLING_CHOICES = [
+  { value: 'once', label: 'Once' },
+  { value: 'monthly', label: 'Every month' },
+];
 
 export function OfferForm({ offer }: { offer: Offer | undefined }) {
   const { draft, control, onDelete, deliverables, nicheId, chooseNiche } = useOfferForm(offer);
@@ -28,6 +33,12 @@ export function OfferForm({ offer }: { offer: Offer | undefined }) {
         <FormWhole control={control} name="weeks" label="Duration in weeks" />
         <FormMoney control={control} name="price" label="Price" />
       </FieldPair>
+      <FormChoice
+        control={control}
+        name="billing"
+        label="The client pays"
+        choices={BILLING_CHOICES}
+      />
       <Loaded status={status} partly>
         <LinkField to="niche" records={niches} value={nicheId} onChange={chooseNiche} />
       </Loaded>
