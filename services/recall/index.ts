@@ -9,6 +9,7 @@ import {
   type Hit,
   type RecallQuery,
   type RecallSource,
+  type WordIndex,
   type WordTable,
 } from '@/core/recall';
 import { createIndexer, type Indexer } from '@/services/recall/indexer';
@@ -30,6 +31,8 @@ storage.gateway.onReset(() => {
 export function setWordTable(table: WordTable | null): void {
   wordTable = table;
 }
+
+export const currentWordTable = (): WordTable | null => wordTable;
 
 /** Resolves once the index holds every record. Searches do not need it: they catch up alone. */
 export const refreshRecall = (): Promise<void> => indexer().catchUp();
@@ -60,6 +63,23 @@ export async function findPassages(
 ): Promise<FoundPassage[]> {
   const hits = rankPassages(await indexer().current(), query, wordTable);
   return (await readPassages(hits)).filter(({ id }) => !excludedIds.has(id));
+}
+
+/** The passages of the hits that `pick` chooses from the whole index. */
+export async function findPicked(pick: (index: WordIndex) => Hit[]): Promise<FoundPassage[]> {
+  await refreshRecall();
+  return readPassages(pick(await indexer().current()));
+}
+
+/** One passage as it now stands, unless it has been deleted or flagged. */
+export async function readPassage(sourceId: string, id: string): Promise<FoundPassage[]> {
+  const listed = await listSources();
+  const source = listed.ok ? await listed.value.get(sourceId)?.read() : undefined;
+  if (!source?.ok) return [];
+  const hits = source.value.passages.flatMap((passage, position) =>
+    passage.id === id ? { sourceId, position, kind: passage.kind, order: 0, strength: 1 } : [],
+  );
+  return resolveHits(hits, new Map([[sourceId, source.value]]));
 }
 
 /** The sessions that match what is typed so far, each as its best passage. */
