@@ -1,10 +1,11 @@
 import { z } from 'zod';
 
 import type { Day } from '@/core/days';
-import { FORMAT_VERSION } from '@/core/format-version';
+import { FORMAT_VERSION, knownFormatSchema } from '@/core/format-version';
 import { fail, succeed, type Result } from '@/core/result';
 
 import { IMPORT_PROBLEMS } from './problems';
+import { upgradeData, type RawData } from './upgrade';
 
 export const BACKUP_MARK = { app: 'leapwright', format: FORMAT_VERSION } as const;
 
@@ -19,12 +20,13 @@ export type DamagedValue = z.infer<typeof damagedValueSchema>;
 
 const markedSchema = z.object({ app: z.literal(BACKUP_MARK.app) }).passthrough();
 
-/** The file's fields, once it is known to be an export in a format that this release reads. */
-export function openEnvelope(file: unknown): Result<Record<string, unknown>, string> {
+/** The file's fields in the present format, once it is known to be an export. */
+export function openEnvelope(file: unknown): Result<RawData, string> {
   const marked = markedSchema.safeParse(file);
   if (!marked.success) return fail(IMPORT_PROBLEMS.foreign);
   const { format } = marked.data;
-  if (format === FORMAT_VERSION) return succeed({ payments: [], writings: [], ...marked.data });
+  const known = knownFormatSchema.safeParse(format);
+  if (known.success) return succeed(upgradeData(marked.data, known.data));
   const isNewer = typeof format === 'number' && format > FORMAT_VERSION;
   return fail(isNewer ? IMPORT_PROBLEMS.newer : IMPORT_PROBLEMS.noFormat);
 }

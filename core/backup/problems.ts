@@ -3,8 +3,8 @@ import type { ZodIssue } from 'zod';
 import { NOT_A_MOMENT } from '@/core/records/fields';
 import { withThousands } from '@/core/text/counts';
 
-/** Ten years of fifty messages and a journal entry every day come to about half of this. */
-export const MAX_IMPORT_MB = 250;
+/** What a phone can hold in memory while it checks the file. */
+export const MAX_IMPORT_MB = 50;
 
 export const IMPORT_PROBLEMS = {
   tooLarge: `That file is over ${MAX_IMPORT_MB} MB, which is the most that Leapwright can import.`,

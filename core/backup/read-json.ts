@@ -1,56 +1,39 @@
-import { parseChunked } from '@discoveryjs/json-ext';
-
 import { fail, succeed, type Result } from '@/core/result';
 
 import { BACKUP_MARK } from './format';
 import { IMPORT_PROBLEMS, MAX_IMPORT_MB } from './problems';
 
-export interface ByteSource {
-  size: number;
-  read(start: number, length: number): Promise<Uint8Array>;
-}
-
-const PIECE_BYTES = 128 * 1024;
-const END = 'end of file';
+/** The platform decodes the file, since a phone's TextDecoder is JavaScript and far too slow. */
+export type TextFile = Pick<Blob, 'size' | 'text'>;
 
 // The mark may be past the cut, if an editor has sorted the keys.
 const SIGN_OF_AN_EXPORT = new RegExp(`"(${BACKUP_MARK.app}|actionsDone|leapDate|simulationRuns)"`);
+const STRING_OR_BRACE = /"[^"\\]*(?:\\.[^"\\]*)*"?|[{}]/g;
 
-/** Parses a piece at a time, so that a large file neither freezes the screen nor fills the memory. */
-export async function readJson(
-  file: ByteSource,
-  onProgress: (share: number) => unknown,
-): Promise<Result<unknown, string>> {
+/** A stray byte is decoded as U+FFFD, which takes three. One at the very end is a cut instead. */
+function hadStrayBytes(text: string, size: number): boolean {
+  const body = text.slice(0, -1);
+  return body.includes('\ufffd') && new TextEncoder().encode(body).length >= size;
+}
+
+function whyUnparsed(text: string): string {
+  if (!SIGN_OF_AN_EXPORT.test(text)) return IMPORT_PROBLEMS.foreign;
+  let unclosed = 0;
+  for (const [token] of text.matchAll(STRING_OR_BRACE)) {
+    unclosed += Number(token === '{') - Number(token === '}');
+  }
+  return unclosed > 0 ? IMPORT_PROBLEMS.cut : IMPORT_PROBLEMS.malformed;
+}
+
+export async function readJson(file: TextFile): Promise<Result<unknown, string>> {
   if (file.size > MAX_IMPORT_MB * 1_000_000) return fail(IMPORT_PROBLEMS.tooLarge);
   if (file.size === 0) return fail(IMPORT_PROBLEMS.empty);
-
-  /** What a failure at this point would mean. */
-  let suspected: keyof typeof IMPORT_PROBLEMS = 'unreadable';
-
-  async function* pieces() {
-    const decoder = new TextDecoder('utf-8', { fatal: true });
-    let isOurs = false;
-    // The parser forgives an unclosed outermost value, which would let a cut file through.
-    yield '[';
-    for (let start = 0; start < file.size; start += PIECE_BYTES) {
-      const length = Math.min(PIECE_BYTES, file.size - start);
-      suspected = 'unreadable';
-      const bytes = await file.read(start, length);
-      suspected = 'notText';
-      const text = decoder.decode(bytes, { stream: true });
-      isOurs ||= SIGN_OF_AN_EXPORT.test(text);
-      suspected = isOurs ? 'malformed' : 'foreign';
-      yield text;
-      await onProgress((start + length) / file.size);
-    }
-    suspected = isOurs ? 'cut' : 'foreign';
-    yield `,"${END}"]`;
-  }
-
+  const text = await file.text().catch(() => undefined);
+  if (text === undefined) return fail(IMPORT_PROBLEMS.unreadable);
+  if (hadStrayBytes(text, file.size)) return fail(IMPORT_PROBLEMS.notText);
   try {
-    const [content, after]: unknown[] = await parseChunked(pieces);
-    return after === END ? succeed(content) : fail(IMPORT_PROBLEMS[suspected]);
+    return succeed(JSON.parse(text.startsWith('\ufeff') ? text.slice(1) : text));
   } catch {
-    return fail(IMPORT_PROBLEMS[suspected]);
+    return fail(whyUnparsed(text));
   }
 }

@@ -5,9 +5,9 @@ import { showProblem, showSuccess } from '@/hooks/feedback';
 import { useTask } from '@/hooks/use-task';
 import { gatherBackup } from '@/services/backup/gather';
 import { importData } from '@/services/backup/import';
-import { between } from '@/services/backup/pace';
 import { summarise, type DataSummary } from '@/services/backup/summary';
 import { chooseBackup, type ChosenBackup } from '@/services/backup/transfer';
+import { between } from '@/services/pace';
 import { STORAGE_MESSAGES } from '@/services/storage/failure';
 
 export interface ImportPreview extends ChosenBackup {

@@ -60,18 +60,11 @@ export const deviceFiles: FileAccess = {
     const [asset] = (await getDocumentAsync({ type: FILE_TYPES })).assets ?? [];
     if (!asset) return null;
     const copy = new File(asset.uri);
-    const handle = copy.open();
     return {
       name: asset.name,
       size: copy.size,
-      async read(start, length) {
-        handle.offset = start;
-        return handle.readBytes(length);
-      },
-      close() {
-        handle.close();
-        clear(PICKED);
-      },
+      text: () => copy.text(),
+      close: () => clear(PICKED),
     };
   },
 

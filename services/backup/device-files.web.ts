@@ -25,8 +25,7 @@ export const deviceFiles: FileAccess = {
     return {
       name: file.name,
       size: file.size,
-      read: async (start, length) =>
-        new Uint8Array(await file.slice(start, start + length).arrayBuffer()),
+      text: () => file.text(),
       close: () => URL.revokeObjectURL(uri),
     };
   },

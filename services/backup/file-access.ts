@@ -1,6 +1,6 @@
-import type { ByteSource } from '@/core/backup/read-json';
+import type { TextFile } from '@/core/backup/read-json';
 
-export interface PickedFile extends ByteSource {
+export interface PickedFile extends TextFile {
   name: string;
   /** Lets go of the file, and removes any copy that picking it made. */
   close(): void;

@@ -4,12 +4,12 @@ import { salvagePage } from '@/core/backup/salvage';
 import { decodeJson } from '@/core/json';
 import { succeed } from '@/core/result';
 import { timestamp } from '@/services/clock';
+import { createPacer, type OnProgress } from '@/services/pace';
 import { preferencesStore, profileStore } from '@/services/records/profile';
 import { storage } from '@/services/storage';
 import type { DocumentSpec } from '@/services/storage/documents';
 import type { Stored } from '@/services/storage/failure';
 
-import { createPacer, type OnProgress } from './pace';
 import {
   backupOf,
   listOfPage,

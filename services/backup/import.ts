@@ -4,17 +4,17 @@ import { STORED } from '@/constants/storage-names';
 import { checkList } from '@/core/backup/check-list';
 import { damagedValueSchema, openEnvelope } from '@/core/backup/format';
 import { describeIssue } from '@/core/backup/problems';
-import { readJson, type ByteSource } from '@/core/backup/read-json';
+import { readJson, type TextFile } from '@/core/backup/read-json';
 import { momentField } from '@/core/records/fields';
 import { preferencesSchema, profileSchema } from '@/core/records/profile';
 import { fail, succeed, type Result } from '@/core/result';
 import { withThousands } from '@/core/text/counts';
+import { createPacer, type OnProgress } from '@/services/pace';
 import { allowanceStore } from '@/services/records/coach';
 import { storage } from '@/services/storage';
 import type { Stored } from '@/services/storage/failure';
 import type { Entry } from '@/services/storage/key-value-store';
 
-import { between, createPacer, type OnProgress } from './pace';
 import { backupOf, eachEntryOf, EVERY_LIST, listsFrom, type Backup } from './portable';
 
 /** The failure is a sentence for the user. */
@@ -58,12 +58,9 @@ export async function checkBackup(file: unknown, onProgress?: OnProgress): Promi
 }
 
 /** Reads and checks a file. Nothing is stored. */
-export async function readBackup(
-  file: ByteSource,
-  onProgress?: OnProgress,
-): Promise<CheckedBackup> {
-  const parsed = await readJson(file, createPacer(between(0, 0.5, onProgress)));
-  return parsed.ok ? checkBackup(parsed.value, between(0.5, 1, onProgress)) : parsed;
+export async function readBackup(file: TextFile, onProgress?: OnProgress): Promise<CheckedBackup> {
+  const parsed = await readJson(file);
+  return parsed.ok ? checkBackup(parsed.value, onProgress) : parsed;
 }
 
 /** Income is ended from its won lead. Without one it would count towards the verdict for ever. */

@@ -2,13 +2,13 @@ import { backupFileName, backupText } from '@/core/backup/format';
 import { IMPORT_PROBLEMS } from '@/core/backup/problems';
 import { fail, succeed, type Result } from '@/core/result';
 import { today } from '@/services/clock';
+import { createPacer, type OnProgress } from '@/services/pace';
 import { storage } from '@/services/storage';
 import { attempt, type Stored } from '@/services/storage/failure';
 
 import { deviceFiles } from './device-files';
 import type { HandOver } from './file-access';
 import { readBackup } from './import';
-import { createPacer, type OnProgress } from './pace';
 import type { Backup } from './portable';
 
 export function writeExportFile(backup: Backup): Promise<Stored<HandOver>> {

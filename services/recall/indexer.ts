@@ -1,5 +1,6 @@
 import type { RecallSource, WordIndex } from '@/core/recall';
 import { addRun, removeSource, revisionsIn, runOffsets } from '@/core/recall/word-index';
+import { createPacer } from '@/services/pace';
 import { createQueue } from '@/services/queue';
 import { listSources, type ListedSource, type Listing } from '@/services/recall/sources';
 import { loadStoredIndex, type StoredIndex } from '@/services/recall/stored-index';
@@ -21,6 +22,7 @@ export type Indexer = ReturnType<typeof createIndexer>;
 export function createIndexer() {
   const loading = loadStoredIndex();
   const inOrder = createQueue();
+  const pace = createPacer();
   const openIndexes = new Map<string, OpenIndex>();
   const forgotten = new Set<string>();
   const waitingSearches = new Set<() => void>();
@@ -33,7 +35,7 @@ export function createIndexer() {
   async function endSlice() {
     if (++slices <= QUICK_SLICES) return;
     waitingSearches.forEach((release) => release());
-    await new Promise((resolve) => setTimeout(resolve));
+    await pace();
   }
 
   async function add(holder: { index: WordIndex }, source: RecallSource, from = 0) {

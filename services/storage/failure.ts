@@ -8,6 +8,8 @@ export const STORAGE_MESSAGES = {
   invalid: 'That could not be saved, because a value is out of range.',
   missing: 'That has been deleted, so the change was not saved.',
   replaced: 'Your data was just replaced or deleted, so that change was not saved.',
+  'not-upgraded':
+    'This version needs some free space to update your saved data. Nothing was changed. Free some space, then try again.',
   'newer-format':
     'Your data was saved by a newer Leapwright. Update the app to open it. Nothing was changed.',
 } as const;

@@ -1,11 +1,13 @@
 import { createStore } from 'zustand/vanilla';
 
 import { DEVICE_FOLDER, HEAD_KEY, KEY_PREFIX } from '@/constants/storage-names';
+import { FORMAT_VERSION } from '@/core/format-version';
 import { createQueue } from '@/services/queue';
 
 import { attempt, StorageRefusal, type Stored } from './failure';
 import { prefixOf, readHead, sweep, writeNextGeneration } from './generations';
 import type { Entry, KeyValueStore } from './key-value-store';
+import { upgradeGeneration } from './upgrade';
 
 // Android writes a row above 2 MB without complaint, and then cannot read it.
 const MAX_VALUE_BYTES = 1_900_000;
@@ -38,6 +40,8 @@ export function createGateway(store: KeyValueStore) {
   const resetListeners = new Set<() => unknown>();
   const changeListeners = new Set<(name: string) => unknown>();
   const settled = createStore(() => 0);
+  /** An upgrade renumbers the data without replacing it, so earlier stamps still hold. */
+  const renumbered = new Map<number, number>();
   let generation = 0;
 
   const keyOf = (name: string) =>
@@ -51,13 +55,21 @@ export function createGateway(store: KeyValueStore) {
     if (announced === generation) settled.setState(announced, true);
   }
 
-  /** Finds the generation in use, and has everything in memory read again. */
+  // What cannot be swept now is swept at the next launch.
+  const tidy = () => attempt('unwritable', () => sweep(store));
+
+  /** Finds the generation in use, upgrades an older format, and has everything in memory read again. */
   async function open(): Promise<Stored> {
     const opened = await attempt('unreadable', () =>
       alone(async () => {
         const head = await readHead(store);
-        generation = head.generation;
-        if (!head.swept) await attempt('unwritable', () => sweep(store));
+        if (head.format < FORMAT_VERSION) {
+          generation = await upgradeGeneration(store, head).finally(tidy);
+          renumbered.set(head.generation, generation);
+        } else {
+          generation = head.generation;
+          if (!head.swept) await tidy();
+        }
       }),
     );
     if (opened.ok) await announceReset();
@@ -116,17 +128,19 @@ export function createGateway(store: KeyValueStore) {
       if (names.length > 0) await store.remove(names.map(keyOf));
     });
 
+  const leaseOn = (stamp: number): Lease => ({
+    stamp,
+    isStale: () => stamp !== generation,
+    confirm: () => write(stamp, async () => undefined),
+    update: (name, change) => update(name, change, stamp),
+    remove: (names) => remove(names, stamp),
+  });
+
   return {
     open,
     update,
     remove,
-    lease: (stamp = generation): Lease => ({
-      stamp,
-      isStale: () => stamp !== generation,
-      confirm: () => write(stamp, async () => undefined),
-      update: (name, change) => update(name, change, stamp),
-      remove: (names) => remove(names, stamp),
-    }),
+    lease: (stamp = generation) => leaseOn(renumbered.get(stamp) ?? stamp),
     /** Changes with every import or delete-all. */
     generation: () => generation,
     /** The generation, once everything in memory has been read from it. */
@@ -143,8 +157,7 @@ export function createGateway(store: KeyValueStore) {
         try {
           generation = await writeNextGeneration(store, generation, entries, onProgress);
         } finally {
-          // What cannot be swept now is swept at the next launch.
-          await attempt('unwritable', () => sweep(store));
+          await tidy();
         }
       });
       if (replaced.ok) await announceReset();

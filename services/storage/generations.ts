@@ -1,7 +1,7 @@
 import { z } from 'zod';
 
 import { HEAD_KEY, KEY_PREFIX, STORED } from '@/constants/storage-names';
-import { FORMAT_VERSION } from '@/core/format-version';
+import { FORMAT_VERSION, knownFormatSchema, OLDEST_FORMAT } from '@/core/format-version';
 import { decodeJson } from '@/core/json';
 
 import { StorageRefusal } from './failure';
@@ -9,12 +9,12 @@ import type { Entry, KeyValueStore } from './key-value-store';
 
 const formatSchema = z.object({ format: z.number() });
 const headSchema = z.object({
-  format: z.literal(FORMAT_VERSION),
+  format: knownFormatSchema,
   generation: z.number().int().min(1),
   /** 0 while other generations may remain. A digit, so that the head never grows on a full disk. */
   swept: z.union([z.literal(0), z.literal(1)]),
 });
-type Head = z.infer<typeof headSchema>;
+export type Head = z.infer<typeof headSchema>;
 
 const GENERATION_KEY = new RegExp(`^${KEY_PREFIX}g(\\d+):`);
 const BATCH_SIZE = 50;
@@ -28,8 +28,7 @@ const generationOf = (key: string) => Number(GENERATION_KEY.exec(key)?.[1] ?? 0)
 
 const sealOf = (generation: number) => prefixOf(generation) + STORED.seal;
 
-const headText = (generation: number, swept: Head['swept']) =>
-  JSON.stringify({ format: FORMAT_VERSION, generation, swept }).padEnd(HEAD_LENGTH);
+const headText = (head: Head) => JSON.stringify(head).padEnd(HEAD_LENGTH);
 
 function decodeHead(raw: string | null): Head | undefined {
   if (raw === null) return undefined;
@@ -45,14 +44,18 @@ export async function readHead(store: KeyValueStore): Promise<Head> {
   const keys = await store.keys();
   const found = [...new Set(keys.map(generationOf))].filter(Boolean).sort((a, b) => a - b);
   const generation = found.findLast((one) => keys.includes(sealOf(one))) ?? found[0] ?? 1;
-  await store.update(HEAD_KEY, () => headText(generation, 1));
-  return { format: FORMAT_VERSION, generation, swept: 1 };
+  // Only the head knew the format. Upgrading twice is harmless, and skipping an upgrade is not.
+  const format = found.length > 0 ? OLDEST_FORMAT : FORMAT_VERSION;
+  const rebuilt: Head = { format, generation, swept: 1 };
+  await store.update(HEAD_KEY, () => headText(rebuilt));
+  return rebuilt;
 }
 
-function moveHead(store: KeyValueStore, from: number, text: string): Promise<void> {
+function moveHead(store: KeyValueStore, from: number, change: Partial<Head>): Promise<void> {
   return store.update(HEAD_KEY, (raw) => {
-    if (decodeHead(raw)?.generation !== from) throw new StorageRefusal('replaced');
-    return text;
+    const head = decodeHead(raw);
+    if (head?.generation !== from) throw new StorageRefusal('replaced');
+    return headText({ ...head, ...change });
   });
 }
 
@@ -65,7 +68,7 @@ async function removeAllBut(store: KeyValueStore, kept: number) {
 export async function sweep(store: KeyValueStore): Promise<void> {
   const { generation } = await readHead(store);
   await removeAllBut(store, generation);
-  await moveHead(store, generation, headText(generation, 1));
+  await moveHead(store, generation, { swept: 1 });
 }
 
 /** Writes the next generation whole, then points the head at it: a kill leaves one or the other. */
@@ -76,7 +79,7 @@ export async function writeNextGeneration(
   onProgress?: (share: number) => void,
 ): Promise<number> {
   const next = current + 1;
-  await moveHead(store, current, headText(current, 0));
+  await moveHead(store, current, { swept: 0 });
   await removeAllBut(store, current);
   for (let start = 0; start < entries.length; start += BATCH_SIZE) {
     const batch = entries.slice(start, start + BATCH_SIZE);
@@ -91,6 +94,6 @@ export async function writeNextGeneration(
     }
     await store.setMany([[sealOf(next), 'true']]);
   }
-  await moveHead(store, current, headText(next, 0));
+  await moveHead(store, current, { format: FORMAT_VERSION, generation: next, swept: 0 });
   return next;
 }

@@ -5,7 +5,8 @@ import type { Page } from '@playwright/test';
 import { expect, onboard, openTab, readStored, shown, tap, test } from './support';
 import { chooseFile, deleteAllData, downloadExport, writeStored } from './support/data';
 
-const fixture = (name: string) => readFileSync(`test/fixtures/format-1/${name}.json`, 'utf8');
+const fixture = (name: string, format = 2) =>
+  readFileSync(`test/fixtures/format-${format}/${name}.json`, 'utf8');
 const EVERYTHING = { ...JSON.parse(fixture('export')), exportedAt: expect.any(String) };
 
 const button = (page: Page, name: string | RegExp) => page.getByRole('button', { name });
@@ -107,11 +108,20 @@ test('after a damaged profile is set aside, onboarding leads back to the other r
   await expect(shown(page, '6 of 90')).toBeVisible();
 });
 
+test('data in format 1 is upgraded at launch', async ({ page }) => {
+  await page.goto('/');
+  await atWelcome(page);
+  await writeStored(page, JSON.parse(fixture('stored', 1)));
+  await page.goto('/');
+  await atFixtureHome(page);
+  expect(await readStored(page, 'leapwright:head')).toEqual({ format: 2, generation: 2, swept: 1 });
+});
+
 test('data in a newer format is left untouched', async ({ page }) => {
-  await launchOnFixture(page, { 'leapwright:head': '{"format":2}' });
+  await launchOnFixture(page, { 'leapwright:head': '{"format":3}' });
   await tap(page, 'Try again');
   await expect(shown(page, 'saved by a newer Leapwright')).toBeVisible();
-  expect(await readStored(page, 'leapwright:head')).toEqual({ format: 2 });
+  expect(await readStored(page, 'leapwright:head')).toEqual({ format: 3 });
   expect(await readStored(page, 'leapwright:g1:profile')).toEqual(EVERYTHING.profile);
 });
 

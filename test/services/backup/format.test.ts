@@ -33,7 +33,7 @@ test('the fixture fills every list', () => {
   expect(EVERY_LIST.filter(([key]) => !fixtureExport()[key]?.length)).toEqual([]);
 });
 
-test('storage of format 1 opens with nothing lost', async () => {
+test('storage of the present format opens with nothing lost', async () => {
   await launchOn(fixtureRows());
   expect(await valueOf(gatherBackup())).toEqual(EVERYTHING);
   expect(await valueOf(messageStore('session-1').load())).toHaveLength(32);
@@ -41,7 +41,7 @@ test('storage of format 1 opens with nothing lost', async () => {
   expect(await isUnlocked()).toBe(true);
 });
 
-test('an export of format 1 imports with nothing lost, and shows at once', async () => {
+test('an export of the present format imports with nothing lost, and shows at once', async () => {
   await simulationRunStore.load();
   await importText(EXPORT_TEXT);
   expect(profileStore.state.getState().value?.firstName).toBe('Zoë');

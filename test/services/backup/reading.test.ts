@@ -39,10 +39,11 @@ test.each<[keyof typeof IMPORT_PROBLEMS, string, string | Uint8Array]>([
   ['notText', 'a picture', Uint8Array.of(0x89, 0x50, 0x4e, 0x47)],
   ['notText', 'UTF-16', Buffer.from(`\ufeff${EXPORT_TEXT}`, 'utf16le')],
   ['notText', 'Latin-1', Buffer.from(EXPORT_TEXT, 'latin1')],
-  ['malformed', 'a lost comma', EXPORT_TEXT.replace('"format": 1,', '"format": 1')],
+  ['malformed', 'a lost comma', EXPORT_TEXT.replace('"leapwright",', '"leapwright"')],
   ['malformed', 'two exports in one file', EXPORT_TEXT + EXPORT_TEXT],
-  ['newer', 'format 2', '{"app":"leapwright","format":2,"everything":"differs"}'],
+  ['newer', 'format 3', '{"app":"leapwright","format":3,"everything":"differs"}'],
   ['noFormat', 'no format', '{"app":"leapwright"}'],
+  ['noFormat', 'format 1.5', '{"app":"leapwright","format":1.5}'],
 ])('"%s" is the answer to %s', async (problem, _what, content) => {
   expect(await read(content)).toEqual(refusal(IMPORT_PROBLEMS[problem]));
 });
@@ -67,11 +68,11 @@ test('a file cut at any byte is called cut', async () => {
 test('a file over the limit is refused unread, and one that cannot be read says so', async () => {
   const failing = jest.fn().mockRejectedValue(new Error('Gone'));
   const size = MAX_IMPORT_MB * 1_000_000;
-  expect(await readBackup({ size: size + 1, read: failing })).toEqual(
+  expect(await readBackup({ size: size + 1, text: failing })).toEqual(
     refusal(IMPORT_PROBLEMS.tooLarge),
   );
   expect(failing).not.toHaveBeenCalled();
-  expect(await readBackup({ size, read: failing })).toEqual(refusal(IMPORT_PROBLEMS.unreadable));
+  expect(await readBackup({ size, text: failing })).toEqual(refusal(IMPORT_PROBLEMS.unreadable));
 });
 
 test.each<[string, (file: any) => unknown]>([

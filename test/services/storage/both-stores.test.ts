@@ -114,6 +114,7 @@ describe.each([
   });
 
   test('a damaged value is never written over, but a damaged cache is', async () => {
+    await start();
     await store.setMany([
       ['leapwright:g1:count', '"x'],
       ['leapwright:g1:cache/total', '"x'],
@@ -143,7 +144,7 @@ describe.each([
 
   test('a newer format is left untouched, even by an app that is already open', async () => {
     const open = await startWith('a');
-    await store.setMany([[HEAD, '{"format":2}']]);
+    await store.setMany([[HEAD, '{"format":3}']]);
     const before = await everything();
     const refused = { ok: false, error: 'newer-format' };
     expect((await start()).opened).toEqual(refused);

@@ -1,6 +1,6 @@
 export type OnProgress = (share: number) => void;
 
-const WORK_MS = 30;
+const WORK_MS = 16;
 /** Drawing a report can cost as much as a stretch of work. */
 const REPORT_MS = 200;
 
