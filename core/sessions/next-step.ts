@@ -1,4 +1,4 @@
-import { daysBetween, formatDay, friendlyDay, type Day } from '@/core/days';
+import { addDays, daysBetween, formatDay, friendlyDay, type Day } from '@/core/days';
 import type { Session, StepWording } from '@/core/records/session';
 
 export type StepAnswer = 'done' | 'not-yet' | 'dropped';
@@ -41,6 +41,9 @@ export function withStepWording(session: Session, wording: StepWording, today: D
   if (nextStep === session.nextStep && nextStepDue === session.nextStepDue) return session;
   return { ...withStepAnswer(session, undefined, today), nextStep, nextStepDue, nextStepSlips: 0 };
 }
+
+/** Near enough to stay in mind, with an evening or two to spare. */
+export const usualStepDay = (today: Day): Day => addDays(today, 3);
 
 /** "Today", "Tomorrow", a weekday within the week ahead, and otherwise a date. */
 export function stepDayName(day: Day, today: Day): string {

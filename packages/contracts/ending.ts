@@ -2,14 +2,8 @@ import type { SessionEnding } from './end-call';
 import { COACH_LIMITS } from './limits';
 import { CUT_MARK, findInJson, isJsonObject, withoutOuterQuotes } from './loose-json';
 import { stripReasoning } from './reasoning';
-import {
-  firstStep,
-  hasWords,
-  plainLine,
-  wholeSentences,
-  withinWords,
-  wordedLines,
-} from './wording';
+import { firstStep } from './step';
+import { hasWords, plainLine, wholeSentences, withinWords, wordedLines } from './wording';
 
 const SUMMARY_KEYS = ['summary', 'sessionsummary', 'recap'];
 const STEP_KEYS = ['nextstep', 'nextsteps', 'nextaction', 'step', 'steps', 'action'];
@@ -39,24 +33,42 @@ function textsOf(value: unknown): string[] {
 const finished = (text: string) =>
   text.includes(CUT_MARK) ? wholeSentences(text.replace(CUT_MARK, '')) : text;
 
-function toEnding(summary: string[], step: string, notes: string[] = []): SessionEnding | null {
-  const nextStep = withinWords(firstStep(step), COACH_LIMITS.nextStepWords);
-  if (!hasWords(nextStep)) return null;
-  const soundNotes = [...new Set(notes.map(plainLine))]
+/** The sound notes, each still beside the number of the known note that it replaces. */
+function notesIn(object: Record<string, unknown>): Pick<SessionEnding, 'notes' | 'replaces'> {
+  const numbers = [object.replaces].flat();
+  const sound = fieldsOf(object, NOTES_KEYS)
+    .flatMap((field) => field ?? [])
+    .map((note: unknown, at) => ({
+      text: plainLine(finished(textsOf(note)[0] ?? '')),
+      replaces: Number((isJsonObject(note) && note.replaces) || numbers[at]),
+    }))
+    .filter(({ text }, at, all) => all.findIndex((note) => note.text === text) === at)
     .filter(
-      (note) => hasWords(note) && !NO_NOTE.test(note) && note.length <= COACH_LIMITS.noteChars,
+      ({ text }) => hasWords(text) && !NO_NOTE.test(text) && text.length <= COACH_LIMITS.noteChars,
     )
     .slice(0, COACH_LIMITS.notes);
+  const replaces = sound.map((note) =>
+    Number.isSafeInteger(note.replaces) ? Math.max(0, note.replaces) : 0,
+  );
+  return {
+    ...(sound.length > 0 && { notes: sound.map(({ text }) => text) }),
+    ...(replaces.some(Boolean) && { replaces }),
+  };
+}
+
+function toEnding(summary: string[], step: string): SessionEnding | null {
+  const nextStep = withinWords(firstStep(step), COACH_LIMITS.nextStepWords);
+  if (!hasWords(nextStep)) return null;
   return {
     summary: withinWords(summary.flatMap(wordedLines).join(' '), COACH_LIMITS.summaryWords),
     nextStep,
-    ...(soundNotes.length > 0 && { notes: soundNotes }),
   };
 }
 
 function fromObject(object: Record<string, unknown>): SessionEnding | null {
   const read = (names: string[]) => textsOf(fieldsOf(object, names)).map(finished);
-  return toEnding(read(SUMMARY_KEYS), read(STEP_KEYS).join('\n'), read(NOTES_KEYS));
+  const ending = toEnding(read(SUMMARY_KEYS), read(STEP_KEYS).join('\n'));
+  return ending && { ...ending, ...notesIn(object) };
 }
 
 /** The step is what follows a "Next step" label, and without one the last line with words. */

@@ -1,11 +1,7 @@
 // Letters and digits of any script, without `\p{…}`, which older Hermes lacks.
 const WORD_CHARACTER = /[0-9A-Za-z\u00C0-\u1FFF\u3040-\uD7FF]/;
-const LIST_MARK =
+export const LIST_MARK =
   /^(?:[-*+–—]\s+|[•·▪→>]\s*|#{1,6}\s+|\(?\d{1,2}[.)]\s+|\d{1,2}[、．]\s*|\(?[a-z]\)\s+|\[[ x]?\]\s*|step \d+\s*[:.)–—-]\s*|(?:[\u2600-\u27BF\uFE0F]|[\uD83C-\uD83E][\uDC00-\uDFFF])\s*)+/i;
-const STEP_LABEL =
-  /^(?:(?:your|the|one|single)\s+)*next[\s_-]*(?:steps?|action)\s*(?:[:：]|\s[–—-])\s*/i;
-const FURTHER_STEP =
-  /\s•\s.*|([.!])\s(?:Then|Next,|Second(?:ly)?,|After that|Afterwards|Also|Finally)[\s,].*/;
 const SENTENCE_END = /[.!?…]["'”’)]?(?=\s|$)|[。！？]/g;
 const ABBREVIATION = /\b(?:mr|mrs|ms|dr|prof|st|vs|etc|inc|ltd|co|approx|[a-z])$/i;
 /** Bounds text in scripts that put no spaces between words. */
@@ -57,13 +53,4 @@ export function withinWords(text: string, limit: number): string {
   const sentences = wholeSentences(kept);
   if (sentences.length >= kept.length / 4) return sentences;
   return `${kept.replace(/[\s,;:–—-]+$/, '')}…`;
-}
-
-/** The first of several steps, whether they are on lines of their own or run together. */
-export function firstStep(text: string): string {
-  const firstOfRun = /(?:^|[\s:])\(?(?:1[.)]|step 1:)\s(.+?)\s\(?(?:2[.)]|step 2:)\s/i.exec(text);
-  const lines = wordedLines(firstOfRun?.[1]?.replace(/[,;]?(?: and| then)?$/, '') ?? text)
-    .map((line) => plainLine(line.replace(STEP_LABEL, '').replace(FURTHER_STEP, '$1')))
-    .filter(hasWords);
-  return lines.find((line) => !/[:：]$/.test(line)) ?? lines[0] ?? '';
 }

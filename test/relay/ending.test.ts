@@ -77,6 +77,10 @@ describe('parseEnding', () => {
     '1.5 hours on the offer, e.g. on Sunday.',
     'Email Dr. Okafor at 9 a.m. about the £1,250.50 quote.',
     'Write to Sam. Ask for 20 minutes.',
+    'Write down 3 prices: 1) $500 basic, 2) $900 standard and 3) $1,500 premium.',
+    'Ask Sam about (1) budget and (2) timing.',
+    'List your tiers: • basic • premium',
+    'Notiere drei Preise: 1. Basis 2. Standard 3. Premium',
     'Fill in the {name} gap in your template.',
     '金曜日までに見積もりを送る。',
     'Отправьте предложение.',
@@ -95,6 +99,22 @@ describe('parseEnding', () => {
     [42, undefined],
   ])('keeps only sound notes (%#)', (notes, kept) => {
     expect(parseEnding(JSON.stringify({ ...ENDING, notes }))).toEqual({ ...ENDING, notes: kept });
+  });
+
+  test('keeps the parts of one step that are on lines of their own', () => {
+    expect(stepOf('Write down two prices:\n- $500\n- $900')).toBe(
+      'Write down two prices: $500, $900',
+    );
+  });
+
+  test('keeps each note beside the number of the one that it replaces', () => {
+    const notes = ['None', 'A fact.', 'A fact.', 'B fact.', { text: 'C fact.', replaces: 2 }];
+    expect(
+      parseEnding(JSON.stringify({ ...ENDING, notes, replaces: [9, -1, 8, 4] })),
+    ).toMatchObject({
+      notes: ['A fact.', 'B fact.', 'C fact.'],
+      replaces: [0, 4, 2],
+    });
   });
 
   test('any text gives nothing or a valid ending', () => {

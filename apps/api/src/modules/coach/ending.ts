@@ -5,28 +5,41 @@ import {
   parseJsonEnding,
   type SessionEnding,
   stripReasoning,
+  wholeSession,
 } from '@/packages/contracts';
 import { ENDING_JSON_SCHEMA } from '@/packages/contracts/formats';
+import { isNonStep, readsAsAction } from '@/packages/contracts/step';
 
 import { RelayError } from '../../lib/relay-error';
 import type { ChatModel, Completion } from '../../model/chat-model';
 import { holdPrompt } from './held-prompt';
 import { cutReply } from './service';
+import { endOnSmallModel } from './small-ending';
 
 const ENDING_FORMAT =
   'Answer with one JSON object and nothing else. Its keys are "summary" (what we discussed), ' +
-  '"nextStep" (one action for me to take) and "notes" (a list of up to three lasting facts that ' +
-  'I told you, which may be empty).';
+  '"nextStep" (one action for me to take), "notes" (a list of up to three lasting facts that ' +
+  'I told you, which may be empty) and "replaces" (for each note, the number of the known note ' +
+  'that it makes untrue, or 0). A fact about another person, client or thing replaces nothing.';
 
-const endingPrompt = (instruction: string) =>
-  `The session is ending: ${instruction}\n\n${ENDING_FORMAT}`;
+const INSIST =
+  'There must be a step. In "nextStep" give one thing that I can do, starting with a verb.';
 
-function toEnding({ text, isCut }: Completion): SessionEnding {
+function endingPrompt({ instruction, knownNotes = [] }: EndRequest): string {
+  const known = knownNotes.map((note, at) => `${at + 1}. ${JSON.stringify(note)}`).join('\n');
+  const asked = instruction?.trim() || DEFAULT_END_INSTRUCTION;
+  return `The session is ending: ${asked}\n\nKnown notes:\n${known || 'none'}\n\n${ENDING_FORMAT}`;
+}
+
+/** `isSure` is false for a last line of prose that does not read as an instruction. */
+function read({ text, isCut }: Completion) {
   // JSON shows whether the step was finished before the cut; the last line of prose does not.
-  const ending = isCut ? parseJsonEnding(text) : parseEnding(text);
-  if (ending) return ending;
-  if (isCut) throw cutReply();
-  throw new RelayError(stripReasoning(text) ? 'reply_broken' : 'model_refused');
+  const inJson = parseJsonEnding(text);
+  if (isCut && !inJson) throw cutReply();
+  if (!stripReasoning(text)) throw new RelayError('model_refused');
+  const ending = inJson ?? parseEnding(text);
+  if (!ending || isNonStep(ending.nextStep)) return undefined;
+  return { ending, isSure: !!inJson || readsAsAction(ending.nextStep) };
 }
 
 export async function summariseSession(
@@ -34,9 +47,16 @@ export async function summariseSession(
   request: EndRequest,
   signal: AbortSignal,
 ): Promise<SessionEnding> {
-  const instruction = request.instruction?.trim() || DEFAULT_END_INSTRUCTION;
-  const prompt = holdPrompt(request, { closing: endingPrompt(instruction) });
-  return model
-    .complete({ prompt, purpose: 'exact', schema: ENDING_JSON_SCHEMA, signal })
-    .then(toEnding);
+  const session = { ...request, messages: wholeSession(request) };
+  if (model.size === 'small') return endOnSmallModel(model, session, signal);
+
+  function ask(closing: string) {
+    const prompt = holdPrompt(session, { closing });
+    return model.complete({ prompt, purpose: 'exact', schema: ENDING_JSON_SCHEMA, signal });
+  }
+  const first = read(await ask(endingPrompt(request)));
+  if (first?.isSure) return first.ending;
+  const best = read(await ask(`${endingPrompt(request)}\n\n${INSIST}`)) ?? first;
+  if (!best) throw new RelayError('reply_broken', { detail: 'The model gave no next step.' });
+  return best.ending;
 }
