@@ -1,3 +1,5 @@
+import { once } from 'node:events';
+
 import { createEmbeddedModel } from '@/apps/api/src/model/embedded/embedded-model';
 import { ModelUnavailable } from '@/apps/api/src/model/embedded/preparation';
 import { createQueue } from '@/apps/api/src/model/embedded/queue';
@@ -23,11 +25,17 @@ test('the relay listens and reports progress while the model is prepared', async
     ready: false,
     state: 'preparing',
     name: 'tiny',
+    size: 'small',
     progress: { step: 'downloading', doneBytes: 5, totalBytes: 20 },
   });
   expect(await relay.stream()).toMatchObject({ status: 503, body: { code: 'model_not_ready' } });
   download.open();
-  expect((await relay.health()).body.model).toEqual({ ready: true, state: 'ready', name: 'tiny' });
+  expect((await relay.health()).body.model).toEqual({
+    ready: true,
+    state: 'ready',
+    name: 'tiny',
+    size: 'small',
+  });
   expect((await relay.message()).body).toEqual({ text: 'Hello.' });
 });
 
@@ -51,7 +59,7 @@ test('one reply runs, four wait, and the next is turned away at once', async () 
 });
 
 test('a caller who leaves frees their place, and a failed job does not block the queue', async () => {
-  const enqueue = createQueue(1);
+  const enqueue = createQueue({ main: 1, side: 1 });
   const [first, leaver, { signal }] = [gate(), new AbortController(), new AbortController()];
   const abandoned = jest.fn();
   const failing = enqueue(() => first.wait().then(() => Promise.reject(new Error('boom'))), signal);
@@ -63,4 +71,19 @@ test('a caller who leaves frees their place, and a failed job does not block the
   await expect(failing).rejects.toThrow('boom');
   expect(await next).toBe('ran');
   expect(abandoned).not.toHaveBeenCalled();
+});
+
+test('a reply interrupts a side question, passes those waiting, and is never busy for them', async () => {
+  const enqueue = createQueue({ main: 1, side: 2 });
+  const { signal } = new AbortController();
+  const started = [];
+  const job = (name) => async (interruption) => {
+    if (started.push(name) === 1) await once(interruption, 'abort');
+    interruption.throwIfAborted();
+    return name;
+  };
+  const sides = ['a', 'b', 'c'].map((name) => enqueue(job(name), signal, 'side'));
+  expect(await enqueue(job('reply'), signal)).toBe('reply');
+  expect(await Promise.all(sides)).toEqual(['a', 'b', 'c']);
+  expect(started).toEqual(['a', 'reply', 'a', 'b', 'c']);
 });

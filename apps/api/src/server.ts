@@ -11,10 +11,14 @@ async function start(): Promise<void> {
   const settings = readSettings(process.env);
   const model = settings.COACH_MODEL_URL
     ? createRemoteModel(settings.COACH_MODEL_URL, settings)
-    : createEmbeddedModel(async (preparation) => {
-        const { prepareEngine } = await import('./model/embedded/prepare');
-        return prepareEngine(settings, preparation);
-      }, log);
+    : createEmbeddedModel(
+        async (preparation) => {
+          const { prepareEngine } = await import('./model/embedded/prepare');
+          return prepareEngine(settings, preparation);
+        },
+        log,
+        settings.COACH_MODEL_SIZE,
+      );
   const relay = await createRelay({ settings, model, log });
 
   // A terminal and a parent process often both send the signal, so repeats change nothing.

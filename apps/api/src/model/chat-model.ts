@@ -40,6 +40,8 @@ export interface Completion {
   text: string;
   /** The model was stopped before it had finished. */
   isCut: boolean;
+  /** Prompt and reply together, when the model has counted them. */
+  tokens?: number;
 }
 
 export interface ChatModel {

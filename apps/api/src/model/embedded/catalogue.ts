@@ -16,6 +16,8 @@ export interface ModelSource {
   file: string;
   /** Without one, the hub's current commit and published hash are recorded at first download. */
   pin?: Pin;
+  /** Used only when no other model can be had, even if it is already on disk. */
+  isLastResort?: boolean;
 }
 
 export interface Machine {
@@ -24,60 +26,60 @@ export interface Machine {
   hasGpu: boolean;
 }
 
-const SMOLLM_TOKENIZER: HubFile[] = [
-  {
-    path: 'tokenizer.json',
-    bytes: 2_104_556,
-    sha256: '9ca9acddb6525a194ec8ac7a87f24fbba7232a9a15ffa1af0c1224fcd888e47c',
-  },
-  {
-    path: 'tokenizer_config.json',
-    bytes: 3_764,
-    sha256: '4ec77d44f62efeb38d7e044a1db318f6a939438425312dfa333b8382dbad98df',
-  },
-];
-
-/** Best first. On a CPU, `cores` is what it takes to start a reply within the app's 30 seconds. */
+/** Best first. On a CPU, `cores` is what it takes to read a 400-token prompt in about ten seconds. */
 const CATALOGUE: (ModelSource & { cores: number; memoryGb: number })[] = [
   {
     repository: 'unsloth/Qwen3-4B-Instruct-2507-GGUF',
     file: 'Qwen3-4B-Instruct-2507-Q4_K_M.gguf',
-    cores: 16,
-    memoryGb: 12,
-  },
-  { repository: 'unsloth/Qwen3-1.7B-GGUF', file: 'Qwen3-1.7B-Q4_0.gguf', cores: 4, memoryGb: 7 },
-  {
-    repository: 'HuggingFaceTB/SmolLM2-1.7B-Instruct',
-    file: 'SmolLM2-1.7B-Instruct-Q4_0.gguf',
     cores: 4,
     memoryGb: 7,
+  },
+  { repository: 'ggml-org/SmolLM3-3B-GGUF', file: 'SmolLM3-Q4_K_M.gguf', cores: 2, memoryGb: 5 },
+  {
+    repository: 'HuggingFaceTB/SmolLM3-3B',
+    file: 'SmolLM3-3B-Q4_0.gguf',
+    cores: 2,
+    memoryGb: 5,
     pin: {
-      revision: '31b70e2e869a7173562077fd711b654946d38674',
+      revision: 'fcdab600285a1a9288ed2b08a38e2499bb9cca79',
       files: [
-        ...SMOLLM_TOKENIZER,
         {
           path: 'config.json',
-          bytes: 908,
-          sha256: '994f50b16abb4ae00880baefe03c10260b5bd608d2bf586f7056ca05a534feea',
+          bytes: 1_915,
+          sha256: 'c72b1031274ff4626e434d0019e88e95a767460135db9ee492eb80652b786af1',
         },
         {
-          path: 'model.safetensors',
-          bytes: 3_422_777_952,
-          sha256: 'f55217be716b6a997b97b9d8d7eb6fad02e00858f5010ec24f64603c3a98a0e8',
+          path: 'tokenizer.json',
+          bytes: 17_208_819,
+          sha256: '7b6a500b662a34eb3f0374db856ba4ad7de4c81040571d78dc0d357238930005',
+        },
+        {
+          path: 'model-00001-of-00002.safetensors',
+          bytes: 4_966_315_264,
+          sha256: 'e5eed4113a925264c33e3cdf76cd9f547c06a207ef2270914a7274a2bf685ffd',
+        },
+        {
+          path: 'model-00002-of-00002.safetensors',
+          bytes: 1_183_919_744,
+          sha256: '6c3ad90646457295723e4da5ee8afac47006e20407b122df5174693dd8d68a43',
         },
       ],
     },
   },
-  { repository: 'Qwen/Qwen3-0.6B-GGUF', file: 'Qwen3-0.6B-Q8_0.gguf', cores: 2, memoryGb: 3 },
   {
     repository: 'HuggingFaceTB/SmolLM2-360M-Instruct',
     file: 'SmolLM2-360M-Instruct-Q8_0.gguf',
     cores: 1,
     memoryGb: 0,
+    isLastResort: true,
     pin: {
       revision: 'a10cc1512eabd3dde888204e902eca88bddb4951',
       files: [
-        ...SMOLLM_TOKENIZER,
+        {
+          path: 'tokenizer.json',
+          bytes: 2_104_556,
+          sha256: '9ca9acddb6525a194ec8ac7a87f24fbba7232a9a15ffa1af0c1224fcd888e47c',
+        },
         {
           path: 'config.json',
           bytes: 846,

@@ -1,16 +1,19 @@
+import type { ModelSize } from '@/packages/contracts';
+
 import type { Log } from '../../lib/log';
 import { RelayError } from '../../lib/relay-error';
 import type { ChatModel, ModelStatus } from '../chat-model';
 import type { Engine } from './engine';
 import { ModelUnavailable, type Preparation } from './preparation';
-import { createQueue } from './queue';
+import { createQueue, laneOf } from './queue';
 
-const MAX_WAITING = 4;
+const MAX_WAITING = { main: 4, side: 32 };
 
 /** Returns at once and prepares in the background, so that the relay can listen and report. */
 export function createEmbeddedModel(
   prepare: (preparation: Preparation) => Promise<Engine>,
   log: Log,
+  size: ModelSize = 'small',
 ): ChatModel {
   const closing = new AbortController();
   const enqueue = createQueue(MAX_WAITING);
@@ -51,8 +54,9 @@ export function createEmbeddedModel(
   }
 
   return {
-    size: 'small',
-    complete: (call) => enqueue(() => readyEngine().complete(call), call.signal),
+    size,
+    complete: (call) =>
+      enqueue((signal) => readyEngine().complete({ ...call, signal }), call.signal, laneOf(call)),
     async status() {
       if (engine) return { ready: true, state: 'ready', name };
       if (reason) return { ready: false, state: 'unavailable', name, reason };

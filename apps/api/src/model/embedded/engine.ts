@@ -2,19 +2,21 @@ import { availableParallelism } from 'node:os';
 
 import { parseJsonEnding } from '@/packages/contracts';
 
+import { RelayError } from '../../lib/relay-error';
 import type { Settings } from '../../settings';
-import { type ChatModel, type ModelWindow, TEMPERATURE, type Turn } from '../chat-model';
-import { shortenLateRead } from './late-read';
+import { type ChatModel, type ModelCall, TEMPERATURE, type Turn } from '../chat-model';
+import { chatTemplate } from './chat-template';
 import type { ChatItem, LlamaApi } from './llama-api';
+import { type Lane, laneOf } from './queue';
 
-const WINDOW_TOKENS = 8_192;
-const PROMPT_SLICE_TOKENS = 128;
-/** With more than this still to read, half the cores may not finish within the app's 30 seconds. */
-const LONG_READ_TOKENS = 900;
-/** Leaves time to read the end of a shortened prompt and start the reply. */
-const READING_PATIENCE_MS = 21_000;
+const WINDOW_TOKENS = { main: 8_192, side: 4_096 };
+/** The library cannot be stopped inside a slice, and a side question has to give way quickly. */
+const SLICE_TOKENS = { main: 128, side: 16 };
 /** An ending is not streamed, so it has to arrive whole within the app's 30 seconds. */
 const ENDING_PATIENCE_MS = 20_000;
+const STALL_MS = 30_000;
+/** Text that ends in a passage of this length for the third time is going round in circles. */
+const LOOP_CHARS = 120;
 
 export interface Engine extends Pick<ChatModel, 'complete' | 'close'> {
   /** Evaluates the start of a prompt, so that a later request finds it cached. */
@@ -27,6 +29,9 @@ const toHistory = (turns: Turn[]): ChatItem[] => [
   ),
   { type: 'model', response: [] },
 ];
+
+const isLooping = (text: string) =>
+  text.length > LOOP_CHARS && text.split(text.slice(-LOOP_CHARS)).length > 3;
 
 export async function loadEngine(
   api: LlamaApi,
@@ -42,76 +47,97 @@ export async function loadEngine(
     maxThreads: 0,
   });
   const model = await llama.loadModel({ modelPath, loadSignal });
-  // The threads wait on each other, so one busy core stalls them all: leave half to the browser.
   const cores = availableParallelism();
-  const allThreads = settings.COACH_THREADS ?? Math.min(cores, llama.cpuMathCores);
-  const usualThreads =
-    settings.COACH_THREADS ?? Math.min(allThreads, Math.max(2, Math.floor(cores / 2)));
-  const context = await model.createContext({
-    contextSize: { max: settings.COACH_CONTEXT_TOKENS ?? WINDOW_TOKENS },
-    threads: { ideal: allThreads, min: 1 },
-  });
-  const window: ModelWindow = {
-    tokens: context.contextSize,
-    outputTokens: settings.COACH_OUTPUT_TOKENS,
-    countTokens: (text) => model.tokenizer(text).length,
-  };
-  const sequence = context.getSequence();
-  const chatWrapper = api.resolveChatWrapper(model, {
-    customWrapperSettings: { qwen: { thoughts: 'discourage' } },
-    warningLogs: false,
-  });
-  const chat = new api.LlamaChat({ contextSequence: sequence, chatWrapper });
+  const readingThreads = settings.COACH_THREADS ?? Math.min(cores, llama.cpuMathCores);
+  // Writing threads meet after every small step, so one busy core stalls them all: leave some free.
+  const writingThreads =
+    settings.COACH_THREADS ?? Math.min(readingThreads, Math.max(2, Math.floor(cores / 2)));
+  const { architecture } = model.fileInfo.metadata.general;
+  const chatWrapper =
+    architecture === 'smollm3'
+      ? new api.JinjaTemplateChatWrapper({ template: chatTemplate(architecture), reasoning: null })
+      : api.resolveChatWrapper(model, {
+          customWrapperSettings: { qwen: { thoughts: 'discourage' } },
+          warningLogs: false,
+        });
 
-  /**
-   * The library cannot be stopped inside a prompt. In slices it can, and a retry carries on.
-   * Gives whether it finished by the deadline.
-   */
-  async function read(turns: Turn[], signal: AbortSignal, deadline = Infinity): Promise<boolean> {
+  async function openLane(maxTokens: number) {
+    const context = await model.createContext({
+      contextSize: { max: maxTokens },
+      threads: { ideal: readingThreads, min: 1 },
+    });
+    const sequence = context.getSequence();
+    const chat = new api.LlamaChat({ contextSequence: sequence, chatWrapper });
+    return { sequence, chat, tokens: context.contextSize };
+  }
+
+  // Each lane keeps its own cached prefix.
+  const lanes = {
+    main: await openLane(settings.COACH_CONTEXT_TOKENS ?? WINDOW_TOKENS.main),
+    side: await openLane(WINDOW_TOKENS.side),
+  };
+  const countTokens = (text: string) => model.tokenizer(text).length;
+  const yesOrNo = await llama.createGrammar({ grammar: 'root ::= [Yy] "es" | [Nn] "o"' });
+  const grammars = new WeakMap<object, Promise<object>>();
+
+  function grammarFor({ purpose, schema }: ModelCall) {
+    if (purpose === 'yes-no') return yesOrNo;
+    if (schema && !grammars.has(schema))
+      grammars.set(schema, llama.createGrammarForJsonSchema(schema));
+    return schema && grammars.get(schema);
+  }
+
+  /** What was read before an interruption stays cached, so a second try carries on from there. */
+  async function read(turns: Turn[], signal: AbortSignal, lane: Lane = 'main'): Promise<void> {
+    const { sequence } = lanes[lane];
     const { contextText } = chatWrapper.generateContextState({ chatHistory: toHistory(turns) });
     const tokens = contextText.tokenize(model.tokenizer).slice(0, -1);
     await sequence.adaptStateToTokens(tokens, false);
-    const isLong = tokens.length - sequence.nextTokenIndex > LONG_READ_TOKENS;
-    llama.maxThreads = isLong ? allThreads : usualThreads;
-    for (let at = sequence.nextTokenIndex; at < tokens.length; at += PROMPT_SLICE_TOKENS) {
+    llama.maxThreads = readingThreads;
+    for (let at = sequence.nextTokenIndex; at < tokens.length; at += SLICE_TOKENS[lane]) {
       signal.throwIfAborted();
-      if (performance.now() > deadline) return false;
-      await sequence.evaluateWithoutGeneratingNewTokens(tokens.slice(at, at + PROMPT_SLICE_TOKENS));
+      await sequence.evaluateWithoutGeneratingNewTokens(tokens.slice(at, at + SLICE_TOKENS[lane]));
     }
-    return true;
   }
 
   return {
     read,
     close: () => llama.dispose(),
 
-    async complete({ prompt, purpose, schema, signal, onText }) {
-      const { turns: whole, maxTokens } = prompt.fit(window);
+    async complete(call) {
+      const { prompt, purpose, schema, signal, onText } = call;
+      const { chat, sequence, tokens } = lanes[laneOf(call)];
+      const outputTokens = purpose === 'yes-no' ? 4 : settings.COACH_OUTPUT_TOKENS;
+      const { turns, maxTokens } = prompt.fit({ tokens, outputTokens, countTokens });
       const startedAt = performance.now();
-      const withoutNotes = new AbortController();
+      const grammar = await grammarFor(call);
+      await read(turns, signal, laneOf(call));
+
+      llama.maxThreads = writingThreads;
+      const stop = new AbortController();
+      const stall = setTimeout(() => stop.abort(new RelayError('model_timed_out')), STALL_MS);
       let written = '';
-      const inTime = await read(whole, signal, startedAt + READING_PATIENCE_MS);
-      const turns = inTime ? whole : shortenLateRead(prompt, window, sequence.nextTokenIndex);
-      if (!inTime) await read(turns, signal);
-      llama.maxThreads = usualThreads;
-      const { response, metadata } = await chat.generateResponse(toHistory(turns), {
-        signal: AbortSignal.any([signal, withoutNotes.signal]),
-        stopOnAbortSignal: true,
-        maxTokens,
-        temperature: TEMPERATURE[purpose],
-        // Small models fall into loops, and repeat their last reply, without this penalty.
-        ...(schema
-          ? { grammar: await llama.createGrammarForJsonSchema(schema) }
-          : { dryRepeatPenalty: { strength: 0.8, allowedLength: 12 } }),
-        onTextChunk(text) {
-          written += text;
-          onText?.(text);
-          const isLate = schema && performance.now() - startedAt > ENDING_PATIENCE_MS;
-          if (isLate && parseJsonEnding(written)) withoutNotes.abort();
-        },
-      });
+      const { response, metadata } = await chat
+        .generateResponse(toHistory(turns), {
+          signal: AbortSignal.any([signal, stop.signal]),
+          stopOnAbortSignal: true,
+          maxTokens,
+          temperature: TEMPERATURE[purpose],
+          // Small models fall into loops, and repeat their last reply, without this penalty.
+          ...(grammar ? { grammar } : { dryRepeatPenalty: { strength: 0.8, allowedLength: 12 } }),
+          onTextChunk(text) {
+            written += text;
+            onText?.(text);
+            if (text.trim()) stall.refresh();
+            const isLate = schema && performance.now() - startedAt > ENDING_PATIENCE_MS;
+            if (isLooping(written) || (isLate && parseJsonEnding(written))) stop.abort();
+          },
+        })
+        .finally(() => clearTimeout(stall));
       signal.throwIfAborted();
-      return { text: response, isCut: ['maxTokens', 'abort'].includes(metadata.stopReason) };
+      if (stop.signal.reason instanceof RelayError) throw stop.signal.reason;
+      const isCut = ['maxTokens', 'abort'].includes(metadata.stopReason);
+      return { text: response, isCut, tokens: sequence.nextTokenIndex };
     },
   };
 }

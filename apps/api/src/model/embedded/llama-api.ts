@@ -19,6 +19,7 @@ interface Sequence {
 
 interface Model {
   tokenizer: Tokenizer;
+  fileInfo: { metadata: { general: { architecture: string } } };
   createContext(options: {
     contextSize: { max: number };
     threads: { ideal: number; min: number };
@@ -32,6 +33,7 @@ interface Llama {
   cpuMathCores: number;
   maxThreads: number;
   loadModel(options: { modelPath: string; loadSignal: AbortSignal }): Promise<Model>;
+  createGrammar(options: { grammar: string }): Promise<object>;
   createGrammarForJsonSchema(schema: object): Promise<object>;
   dispose(): Promise<void>;
 }
@@ -62,5 +64,6 @@ export interface LlamaApi {
     model: Model,
     options: { customWrapperSettings: object; warningLogs: false },
   ): ChatWrapper;
+  JinjaTemplateChatWrapper: new (options: { template: string; reasoning: null }) => ChatWrapper;
   LlamaChat: new (options: { contextSequence: Sequence; chatWrapper: ChatWrapper }) => Chat;
 }

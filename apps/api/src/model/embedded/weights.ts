@@ -10,7 +10,7 @@ import { download, hubUrl, lookUp, ModelRefused, partOf, sizeOf } from './hub';
 import { ModelUnavailable, type Preparation } from './preparation';
 
 /** A converted copy takes at most this share of the room of the 16-bit weights that it is made from. */
-const CONVERTED_SHARE = 0.54;
+const CONVERTED_SHARE = { 4: 0.32, 8: 0.54 };
 
 export interface Weights {
   /** Where the GGUF file is, or will be. */
@@ -43,10 +43,11 @@ export async function chooseWeights(settings: Settings, defaults: ModelSource[])
     return { source, folder, path: join(folder, source.file) };
   });
   const cached = candidates.find(({ path }) => existsSync(path));
-  if (cached) return { path: cached.path };
+  if (cached && !cached.source.isLastResort) return { path: cached.path };
 
   const refusals = [];
   for (const { source, folder, path } of candidates) {
+    if (path === cached?.path) return { path };
     try {
       const pin = await lookUp(HF_ENDPOINT, {
         ...source,
@@ -54,8 +55,9 @@ export async function chooseWeights(settings: Settings, defaults: ModelSource[])
       });
       return { path, missing: { repository: source.repository, folder, pin } };
     } catch (error) {
-      if (!(error instanceof ModelRefused)) throw error;
-      refusals.push(error.message);
+      if (error instanceof ModelRefused) refusals.push(error.message);
+      else if (cached) return { path: cached.path };
+      else throw error;
     }
   }
   throw new ModelUnavailable(refusals.join(' '));
@@ -77,6 +79,7 @@ export async function fetchWeights(
   const totalBytes = pin.files.reduce((sum, { bytes }) => sum + bytes, 0);
   const targets = pin.files.map((file) => join(folder, file.path));
   const converts = !targets.includes(path);
+  const bits = path.endsWith('Q4_0.gguf') ? 4 : 8;
   onProgress('downloading', 0, totalBytes);
 
   await withFolder(folder, async () => {
@@ -85,7 +88,7 @@ export async function fetchWeights(
       (sum, target) => sum + sizeOf(target) + sizeOf(partOf(target)),
       0,
     );
-    await requireRoom(folder, totalBytes * (converts ? 1 + CONVERTED_SHARE : 1) - present);
+    await requireRoom(folder, totalBytes * (converts ? 1 + CONVERTED_SHARE[bits] : 1) - present);
     await mkdir(dirname(path), { recursive: true });
     await writeFile(pinPath(path), JSON.stringify(pin, null, 2));
 
@@ -102,7 +105,7 @@ export async function fetchWeights(
     }
     if (!converts) return;
 
-    await convertToGguf(folder, partOf(path), path.endsWith('Q4_0.gguf') ? 4 : 8, (done, total) => {
+    await convertToGguf(folder, partOf(path), bits, (done, total) => {
       signal.throwIfAborted();
       onProgress('converting', done, total);
     });

@@ -1,5 +1,5 @@
 import { createWriteStream } from 'node:fs';
-import { type FileHandle, open, readFile } from 'node:fs/promises';
+import { open, readdir, readFile } from 'node:fs/promises';
 import { join } from 'node:path';
 import { pipeline } from 'node:stream/promises';
 
@@ -10,7 +10,9 @@ import { type Bits, quantise, quantisedBytes, widenBfloat16 } from './quantise';
 
 const ALIGNMENT = 32;
 /** Small enough that the relay keeps answering `/health` while it converts. */
-const SLICE_WEIGHTS = 1 << 20;
+const SLICE_HEADS = 4;
+/** These suffer most from 4 bits, and cost little time at 8. */
+const DELICATE = /embed_tokens|lm_head|[kv]_proj/;
 
 interface Tensor {
   name: string;
@@ -18,7 +20,8 @@ interface Tensor {
   weights: number;
   /** Undefined for the small vectors, which stay as floats. */
   bits: Bits | undefined;
-  /** Where its data starts in the safetensors file. */
+  /** The safetensors file that holds its data, and where that starts. */
+  shard: string;
   position: number;
 }
 
@@ -33,28 +36,31 @@ const storedBytes = (tensor: Tensor) =>
 const uint32 = (value: number) => Buffer.from(Uint32Array.of(value).buffer);
 const uint64 = (value: number) => Buffer.from(BigUint64Array.of(BigInt(value)).buffer);
 
-async function readBytes(file: FileHandle, position: number, length: number): Promise<Buffer> {
-  const { buffer, bytesRead } = await file.read(Buffer.alloc(length), 0, length, position);
+async function readBytes(path: string, position: number, length: number): Promise<Buffer> {
+  const file = await open(path);
+  const { buffer, bytesRead } = await file
+    .read(Buffer.alloc(length), 0, length, position)
+    .finally(() => file.close());
   if (bytesRead < length) throw new Error('The safetensors file is cut short');
   return buffer;
 }
 
-async function listTensors(file: FileHandle, layerBits: Bits): Promise<Tensor[]> {
-  const headerBytes = Number((await readBytes(file, 0, 8)).readBigUInt64LE());
-  const header = JSON.parse(String(await readBytes(file, 8, headerBytes))) as SafetensorsHeader;
+async function listTensors(shard: string, layerBits: Bits): Promise<Tensor[]> {
+  const headerBytes = Number((await readBytes(shard, 0, 8)).readBigUInt64LE());
+  const header = JSON.parse(String(await readBytes(shard, 8, headerBytes))) as SafetensorsHeader;
   return Object.entries(header)
     .filter(([name]) => name !== '__metadata__')
     .map(([name, { dtype, shape, data_offsets: offsets }]) => {
       if (dtype !== 'BF16') throw new Error(`${name} is ${dtype}, and only BF16 can be converted`);
       const weights = (offsets[1] - offsets[0]) / 2;
-      // The embeddings also score every output token, and suffer most from 4 bits.
-      const matrixBits = name.includes('.layers.') ? layerBits : 8;
+      const matrixBits = DELICATE.test(name) ? 8 : layerBits;
       const bits = shape.length > 1 ? matrixBits : undefined;
       return {
         name: ggufTensorName(name),
         shape,
         weights,
         bits,
+        shard,
         position: 8 + headerBytes + offsets[0],
       };
     });
@@ -66,7 +72,6 @@ async function readLlamaFiles(folder: string): Promise<LlamaFiles> {
   return {
     config: await read('config.json'),
     tokenizer: await read('tokenizer.json'),
-    chatTemplate: (await read<{ chat_template: string }>('tokenizer_config.json')).chat_template,
   };
 }
 
@@ -84,7 +89,7 @@ function ggufHeader(files: LlamaFiles, tensors: Tensor[]): Buffer {
   return Buffer.concat([header, paddingAfter(header.length)]);
 }
 
-/** Turns a folder of SmolLM2 safetensors (the llama architecture) into one GGUF file. */
+/** Turns a folder of SmolLM safetensors, which are laid out like Llama's, into one GGUF file. */
 export async function convertToGguf(
   folder: string,
   target: string,
@@ -93,22 +98,24 @@ export async function convertToGguf(
 ): Promise<void> {
   const files = await readLlamaFiles(folder);
   const { hidden_size: width, num_attention_heads: heads } = files.config;
-  const source = await open(join(folder, 'model.safetensors'));
+  const headRows = width / heads;
+  const sliceWeights = SLICE_HEADS * headRows * width;
+  const shards = (await readdir(folder)).filter((name) => name.endsWith('.safetensors')).sort();
+  const listed = await Promise.all(shards.map((name) => listTensors(join(folder, name), bits)));
+  const tensors = listed.flat();
 
   async function* contents() {
-    const tensors = await listTensors(source, bits);
     const total = tensors.reduce((sum, tensor) => sum + storedBytes(tensor), 0);
     let done = 0;
     yield ggufHeader(files, tensors);
     for (const tensor of tensors) {
-      const stored = new Uint16Array(
-        (await readBytes(source, tensor.position, tensor.weights * 2)).buffer,
-      );
-      const halves = /attn_[qk]\./.test(tensor.name)
-        ? interleaveHeads(stored, width, width / heads)
-        : stored;
-      for (let from = 0; from < halves.length; from += SLICE_WEIGHTS) {
-        const weights = widenBfloat16(halves.subarray(from, from + SLICE_WEIGHTS));
+      for (let from = 0; from < tensor.weights; from += sliceWeights) {
+        const length = Math.min(sliceWeights, tensor.weights - from);
+        const slice = await readBytes(tensor.shard, tensor.position + from * 2, length * 2);
+        const stored = new Uint16Array(slice.buffer);
+        const weights = widenBfloat16(
+          /attn_[qk]\./.test(tensor.name) ? interleaveHeads(stored, width, headRows) : stored,
+        );
         const bytes = tensor.bits ? quantise(weights, tensor.bits) : new Uint8Array(weights.buffer);
         onBytes((done += bytes.length), total);
         yield bytes;
@@ -117,5 +124,5 @@ export async function convertToGguf(
     }
   }
 
-  await pipeline(contents, createWriteStream(target)).finally(() => source.close());
+  await pipeline(contents, createWriteStream(target));
 }

@@ -1,8 +1,13 @@
 import { type GGUFTypedMetadata, GGUFValueType, type MetadataValue } from '@huggingface/gguf';
 
+import { chatTemplate } from '../chat-template';
+
+const PRE_TOKENIZERS = { llama: 'smollm', smollm3: 'smaug-bpe' };
+
 /** These files are hash-checked against the catalogue, so their shape is known. */
 export interface LlamaFiles {
   config: {
+    model_type: keyof typeof PRE_TOKENIZERS;
     num_hidden_layers: number;
     max_position_embeddings: number;
     hidden_size: number;
@@ -15,10 +20,9 @@ export interface LlamaFiles {
     eos_token_id: number;
   };
   tokenizer: {
-    added_tokens: { id: number }[];
-    model: { vocab: Record<string, number>; merges: string[] };
+    added_tokens: { id: number; content: string }[];
+    model: { vocab: Record<string, number>; merges: (string | string[])[] };
   };
-  chatTemplate: string;
 }
 
 const TENSOR_NAMES: Record<string, string> = {
@@ -61,7 +65,7 @@ export function interleaveHeads(
 }
 
 export function ggufMetadata(
-  { config, tokenizer, chatTemplate }: LlamaFiles,
+  { config, tokenizer }: LlamaFiles,
   tensors: number,
 ): GGUFTypedMetadata {
   const { ARRAY, BOOL, FLOAT32, INT32, STRING, UINT32, UINT64 } = GGUFValueType;
@@ -70,38 +74,43 @@ export function ggufMetadata(
     value,
     subType,
   });
-  const tokens = Object.entries(tokenizer.model.vocab)
-    .sort(([, a], [, b]) => a - b)
-    .map(([token]) => token);
+  const { model_type: architecture } = config;
+  const tokens: string[] = [];
+  for (const [token, id] of Object.entries(tokenizer.model.vocab)) tokens[id] = token;
+  for (const { id, content } of tokenizer.added_tokens) tokens[id] = content;
+  const merges = tokenizer.model.merges.map((pair) => [pair].flat().join(' '));
   const controls = new Set(tokenizer.added_tokens.map(({ id }) => id));
   const tokenTypes = tokens.map((_, id) => TOKEN_TYPE[controls.has(id) ? 'control' : 'normal']);
 
   const fields: Record<string, ReturnType<typeof field>> = {
     version: field(UINT32, 3),
     tensor_count: field(UINT64, BigInt(tensors)),
-    'general.architecture': field(STRING, 'llama'),
+    'general.architecture': field(STRING, architecture),
     'general.file_type': field(UINT32, FILE_TYPE_Q8_0),
     'general.quantization_version': field(UINT32, 2),
-    'llama.block_count': field(UINT32, config.num_hidden_layers),
-    'llama.context_length': field(UINT32, config.max_position_embeddings),
-    'llama.embedding_length': field(UINT32, config.hidden_size),
-    'llama.feed_forward_length': field(UINT32, config.intermediate_size),
-    'llama.attention.head_count': field(UINT32, config.num_attention_heads),
-    'llama.attention.head_count_kv': field(UINT32, config.num_key_value_heads),
-    'llama.attention.layer_norm_rms_epsilon': field(FLOAT32, config.rms_norm_eps),
-    'llama.rope.dimension_count': field(UINT32, config.hidden_size / config.num_attention_heads),
-    'llama.rope.freq_base': field(FLOAT32, config.rope_theta),
-    'llama.vocab_size': field(UINT32, tokens.length),
+    [`${architecture}.block_count`]: field(UINT32, config.num_hidden_layers),
+    [`${architecture}.context_length`]: field(UINT32, config.max_position_embeddings),
+    [`${architecture}.embedding_length`]: field(UINT32, config.hidden_size),
+    [`${architecture}.feed_forward_length`]: field(UINT32, config.intermediate_size),
+    [`${architecture}.attention.head_count`]: field(UINT32, config.num_attention_heads),
+    [`${architecture}.attention.head_count_kv`]: field(UINT32, config.num_key_value_heads),
+    [`${architecture}.attention.layer_norm_rms_epsilon`]: field(FLOAT32, config.rms_norm_eps),
+    [`${architecture}.rope.dimension_count`]: field(
+      UINT32,
+      config.hidden_size / config.num_attention_heads,
+    ),
+    [`${architecture}.rope.freq_base`]: field(FLOAT32, config.rope_theta),
+    [`${architecture}.vocab_size`]: field(UINT32, tokens.length),
     'tokenizer.ggml.model': field(STRING, 'gpt2'),
-    'tokenizer.ggml.pre': field(STRING, 'smollm'),
+    'tokenizer.ggml.pre': field(STRING, PRE_TOKENIZERS[architecture]),
     'tokenizer.ggml.tokens': field(ARRAY, tokens, STRING),
     'tokenizer.ggml.token_type': field(ARRAY, tokenTypes, INT32),
-    'tokenizer.ggml.merges': field(ARRAY, tokenizer.model.merges, STRING),
+    'tokenizer.ggml.merges': field(ARRAY, merges, STRING),
     'tokenizer.ggml.bos_token_id': field(UINT32, config.bos_token_id),
     'tokenizer.ggml.eos_token_id': field(UINT32, config.eos_token_id),
     'tokenizer.ggml.add_bos_token': field(BOOL, false),
     'tokenizer.ggml.add_space_prefix': field(BOOL, false),
-    'tokenizer.chat_template': field(STRING, chatTemplate),
+    'tokenizer.chat_template': field(STRING, chatTemplate(architecture)),
   };
   return fields as GGUFTypedMetadata;
 }
