@@ -6,15 +6,15 @@ import { Sheet } from '@/components/ui/sheet';
 import { Stack } from '@/components/ui/stack';
 import { Text } from '@/components/ui/text';
 import { addDays, formatDay } from '@/core/days';
-import { MOMENTUM_DAYS, type Momentum } from '@/core/momentum';
-import { useCountedDays } from '@/hooks/journey/use-counted-days';
+import type { Momentum } from '@/core/momentum';
+import { useActiveDays } from '@/hooks/journey/use-counted-days';
 import { useToday } from '@/hooks/use-today';
 
 const DAYS_BACK = [6, 5, 4, 3, 2, 1, 0];
 
 /** The same seven days that the reason counts: today joins them once it has counted. */
 function LastSevenDays() {
-  const counted = useCountedDays(MOMENTUM_DAYS);
+  const counted = useActiveDays();
   const today = useToday();
   const last = counted.includes(today) ? today : addDays(today, -1);
   return (

@@ -5,6 +5,7 @@ import { Card } from '@/components/ui/card';
 import { FadingIn } from '@/components/ui/motion';
 import { Text } from '@/components/ui/text';
 import { FONT } from '@/constants/theme';
+import { formatDay } from '@/core/days';
 import { heatCells } from '@/core/figures/progress';
 import { countOf } from '@/core/text/counts';
 import { useCountedDays } from '@/hooks/journey/use-counted-days';
@@ -16,7 +17,6 @@ import { ChartEnds } from './chart-ends';
 
 const CELL = 18;
 const PITCH = CELL + 4;
-const WEEKDAY_INITIALS = [...'MTWTFSS'];
 
 export function StreakCalendar() {
   const colors = useColors();
@@ -33,7 +33,7 @@ export function StreakCalendar() {
       <View accessible role="img" aria-label={`Calendar: ${summary}`} style={{ height }}>
         <FadingIn>
           <Svg width={width} height={height}>
-            {WEEKDAY_INITIALS.map((initial, weekday) => (
+            {cells.slice(0, 7).map(({ day, weekday }) => (
               <SvgText
                 key={weekday}
                 x={6}
@@ -43,7 +43,7 @@ export function StreakCalendar() {
                 fontFamily={FONT.medium}
                 fill={colors.quiet}
               >
-                {initial}
+                {formatDay(day, 'dd').charAt(0)}
               </SvgText>
             ))}
             {cells.map(({ day, week, weekday, counted }) => (

@@ -1,6 +1,8 @@
 import dayjs from 'dayjs';
 
 import { addDays, localDay, type Day } from '@/core/days';
+import { breakOn } from '@/core/momentum/breaks';
+import type { PlannedBreak } from '@/core/records/profile';
 
 export interface TimeOfDay {
   hour: number;
@@ -17,10 +19,15 @@ export const momentOn = (day: Day, { hour, minute }: TimeOfDay): Date =>
   dayjs(day).hour(hour).minute(minute).toDate();
 
 /** One moment a day, since a repeating reminder could not skip a day that has counted. */
-export function reminderTimes(time: TimeOfDay, countedDays: readonly Day[], now: Date): Date[] {
+export function reminderTimes(
+  time: TimeOfDay,
+  countedDays: readonly Day[],
+  now: Date,
+  breaks: readonly PlannedBreak[] = [],
+): Date[] {
   const days = Array.from({ length: DAYS_AHEAD }, (_, ahead) => addDays(localDay(now), ahead));
   return days
-    .filter((day) => !countedDays.includes(day))
+    .filter((day) => !countedDays.includes(day) && !breakOn(breaks, day))
     .map((day) => momentOn(day, time))
     .filter((moment) => moment.getTime() - now.getTime() > LEAST_NOTICE_MS);
 }

@@ -1,5 +1,5 @@
 import { MODULES, STAGES, type JourneyAction, type JourneyModule } from '@/content/journey';
-import type { Day } from '@/core/days';
+import { localDay, type Day } from '@/core/days';
 import type { ActionDone, ModuleState } from '@/core/records/journey';
 
 import { findAction } from './actions';
@@ -19,6 +19,8 @@ export interface ModuleStanding {
   needsUpgrade: boolean;
   /** Whether its actions can be opened and ticked. */
   open: boolean;
+  /** Done because the user started further on. Its actions count as done without their ticks. */
+  skipped: boolean;
   ticked: number;
   percent: number;
 }
@@ -32,9 +34,11 @@ export interface Journey {
   currentAction: JourneyAction | null;
   /** The day of each tick by action id, in the order ticked. */
   doneOn: ReadonlyMap<string, Day>;
+  /** When the user last chose a module to start from. */
+  skippedOn: Day | null;
   modulesDone: number;
   actionsTotal: number;
-  /** An action unticked in a done module is not owed again. */
+  /** An action that is unticked again is one of these, though its module stays done. */
   actionsLeft: number;
   percent: number;
 }
@@ -49,6 +53,8 @@ export function surveyJourney({ actionsDone, moduleStates, fullUnlock }: Journey
   const isDone = (module: JourneyModule) =>
     tickedIn(module) === module.actions.length ||
     moduleStates.some((state) => state.moduleId === module.id && state.status === 'done');
+  const skips = moduleStates.filter(({ status, skipped }) => skipped && status === 'done');
+  const skippedAt = skips.at(-1)?.completedAt;
 
   const modules = MODULES.map((module, index): ModuleStanding => {
     const done = isDone(module);
@@ -59,15 +65,19 @@ export function surveyJourney({ actionsDone, moduleStates, fullUnlock }: Journey
     const unfinished = open ? 'available' : 'locked';
     const status = done ? 'done' : unfinished;
     const ticked = tickedIn(module);
-    const percent = percentOf(ticked, module.actions.length);
-    return { module, status, waitsFor, needsUpgrade, open, ticked, percent };
+    const skipped =
+      ticked < module.actions.length && skips.some((one) => one.moduleId === module.id);
+    const percent = skipped ? 100 : percentOf(ticked, module.actions.length);
+    return { module, status, waitsFor, needsUpgrade, open, skipped, ticked, percent };
   });
 
   const ahead = modules.filter(({ status }) => status !== 'done');
   const current = ahead[0] ?? null;
   const openActions = current?.open ? current.module.actions : [];
   const actionsTotal = MODULES.reduce((sum, module) => sum + module.actions.length, 0);
-  const actionsLeft = ahead.reduce((sum, one) => sum + one.module.actions.length - one.ticked, 0);
+  const actionsLeft = modules
+    .filter(({ skipped }) => !skipped)
+    .reduce((sum, one) => sum + one.module.actions.length - one.ticked, 0);
   const unfinished = current?.open ? 'under-way' : 'needs-upgrade';
   return {
     phase: current ? unfinished : 'finished',
@@ -75,6 +85,7 @@ export function surveyJourney({ actionsDone, moduleStates, fullUnlock }: Journey
     current,
     currentAction: openActions.find((action) => !doneOn.has(action.id)) ?? null,
     doneOn,
+    skippedOn: skippedAt ? localDay(skippedAt) : null,
     modulesDone: modules.length - ahead.length,
     actionsTotal,
     actionsLeft,
@@ -95,8 +106,7 @@ export const standingOf = (journey: Journey, moduleId?: string): ModuleStanding 
 export function stagesOf({ modules }: Journey) {
   return STAGES.map((stage) => {
     const own = modules.filter(({ module }) => module.stage === stage);
-    const percents = own.map(({ status, percent }) => (status === 'done' ? 100 : percent));
-    const share = percents.reduce((sum, percent) => sum + percent, 0) / (100 * own.length);
+    const share = own.reduce((sum, { percent }) => sum + percent, 0) / (100 * own.length);
     return { stage, modules: own, share };
   });
 }

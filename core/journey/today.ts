@@ -1,11 +1,7 @@
-import type { JourneyAction } from '@/content/journey';
 import { daysBetween, friendlyDay, type Day } from '@/core/days';
 
 import { findAction } from './actions';
 import type { Journey } from './standing';
-
-/** Longer than the gap between the actions of someone who plans one day a week. */
-const STALL_DAYS = 8;
 
 /** After travel west, what was done a moment ago can be stored as tomorrow. */
 const countsAsToday = (day: Day, today: Day): boolean => [0, 1].includes(daysBetween(today, day));
@@ -22,17 +18,4 @@ export function todaysActions({ doneOn, currentAction }: Journey, today: Day) {
 export function doneText(day: Day, today: Day): string {
   if (countsAsToday(day, today)) return 'Done today';
   return daysBetween(day, today) === 1 ? 'Done yesterday' : `Done on ${friendlyDay(day, today)}`;
-}
-
-export interface Stall {
-  action: JourneyAction;
-  /** Since the last tick, or since the start when there has been none. */
-  days: number;
-}
-
-export function stallOf(journey: Journey, startedOn: Day, today: Day): Stall | null {
-  const lastMoved = [...journey.doneOn.values()].sort().pop() ?? startedOn;
-  const days = daysBetween(lastMoved, today);
-  const action = journey.currentAction;
-  return action && days >= STALL_DAYS ? { action, days } : null;
 }

@@ -1,17 +1,17 @@
-import type { Day } from '@/core/days';
+import { addDays, formatDay, type Day } from '@/core/days';
 import type { Session } from '@/core/records/session';
 import { countOf } from '@/core/text/counts';
 
+import { breakOn } from './breaks';
 import { followThroughOf, type FollowThrough } from './follow-through';
-import { rhythmOf, WEEK, WEEKS_SCORED, type Rhythm } from './rhythm';
-
-/** Only this many of the newest counted days can affect momentum. */
-export const MOMENTUM_DAYS = (WEEKS_SCORED + 1) * WEEK;
+import { rhythmOf, WEEK, type Rhythm, type RhythmInput } from './rhythm';
 
 /** This share of the target is a near miss, which is not yet slipping. */
 const NEAR_ENOUGH = 0.7;
 const DAYS_TO_SETTLE_BACK = 3;
 const DAYS_WORTH_A_WELCOME = 4;
+/** By weekly target. */
+const LONGER_GAPS: Record<number, number> = { 1: 10, 2: 8, 3: 8 };
 
 const PHRASES = {
   starting: 'Just starting',
@@ -23,12 +23,9 @@ const PHRASES = {
 
 export type MomentumState = keyof typeof PHRASES;
 
-export interface MomentumInput {
-  countedDays: readonly Day[];
+export interface MomentumInput extends RhythmInput {
   /** Oldest first. */
   sessions: readonly Session[];
-  weeklyTarget: number;
-  today: Day;
 }
 
 export interface Momentum {
@@ -44,19 +41,23 @@ export interface Momentum {
   daysAway: number | null;
   /** The first day after some days off, when screens keep a fallen score and pace to themselves. */
   justBack: boolean;
+  /** Active days in this calendar week, and in the one before. */
+  week: { done: number; before: number; target: number };
+  /** The last day of the planned break that today is in. */
+  breakUntil: Day | null;
 }
 
 /** A week or more without an active day, and longer for someone who plans only a few. */
-function isReturning({ now, active, target, isOnCourse }: Rhythm): boolean {
-  const breakDays = Math.max(WEEK, 11 - target);
+function isReturning({ now, active, target }: Rhythm): boolean {
+  const breakDays = LONGER_GAPS[target] ?? WEEK;
   return active.some((day, index) => {
     const backOn = active[index + 1] ?? now;
-    return backOn - day >= breakDays && now - backOn < DAYS_TO_SETTLE_BACK && !isOnCourse(backOn);
+    return backOn - day >= breakDays && now - backOn < DAYS_TO_SETTLE_BACK;
   });
 }
 
 function judge(rhythm: Rhythm): { state: MomentumState; reason: string } {
-  const { now, active, target, inWeekEnding, isOnCourse } = rhythm;
+  const { now, active, target, inWeekEnding, onCourse } = rhythm;
   const [first] = active;
   if (first === undefined) {
     return { state: 'starting', reason: `Aiming for ${countOf(target, 'day')} a week` };
@@ -75,7 +76,7 @@ function judge(rhythm: Rhythm): { state: MomentumState; reason: string } {
   const reason = `${lately} of the last 7 days${change}`;
 
   if (lately >= target) return { state: 'steady', reason };
-  if (isOnCourse(now)) {
+  if (onCourse) {
     return { state: 'steady', reason: `On course for ${countOf(target, 'day')} a week` };
   }
   const stillGoing = active.some((day) => now - day < DAYS_WORTH_A_WELCOME);
@@ -84,21 +85,34 @@ function judge(rhythm: Rhythm): { state: MomentumState; reason: string } {
 }
 
 export function assessMomentum(input: MomentumInput): Momentum {
-  const rhythm = rhythmOf(input.countedDays, input.weeklyTarget, input.today);
-  const { now, active, scoreOn } = rhythm;
+  const rhythm = rhythmOf(input);
+  const { now, active, target, score, week, daysAway, inWeekEnding } = rhythm;
   const { state, reason } = judge(rhythm);
-  const daysSince = (days: number[]) => (days.length > 0 ? now - Math.max(...days) : null);
-  const gapBeforeToday = daysSince(active.slice(-2).filter((day) => day < now)) ?? 0;
-  const justBack = state !== 'steady' && gapBeforeToday >= DAYS_WORTH_A_WELCOME;
+  const breakUntil = breakOn(input.breaks ?? [], input.today)?.to ?? null;
+  const gapBeforeToday = now - (active.findLast((day) => day < now) ?? now);
+  const isBehind = state === 'starting' ? inWeekEnding(now) < target : state !== 'steady';
+  const justBack = !breakUntil && isBehind && gapBeforeToday >= DAYS_WORTH_A_WELCOME;
   return {
-    score: Math.max(scoreOn(now), scoreOn(now - 1)),
+    score,
     state,
-    phrase: PHRASES[justBack ? 'returning' : state],
-    reason,
+    phrase: breakUntil ? 'Paused for your break' : PHRASES[justBack ? 'returning' : state],
+    reason: breakUntil ? `Back on ${formatDay(addDays(breakUntil, 1), 'D MMMM')}` : reason,
     followThrough: followThroughOf(input.sessions, input.today),
-    daysAway: daysSince(active.slice(-1)),
+    daysAway,
     justBack,
+    week,
+    breakUntil,
   };
+}
+
+/** The week in a few words, which never open on a zero. */
+export function weekText({ week: { done, before, target }, breakUntil, reason }: Momentum): string {
+  if (breakUntil) return reason;
+  if (done >= target) return `${countOf(done, 'day')} this week`;
+  if (done > 0) return `${done} of ${target} days this week`;
+  return before >= target
+    ? `${countOf(before, 'day')} last week`
+    : `Aim: ${countOf(target, 'day')} a week`;
 }
 
 /** After days away, no screen greets the user with a score or its reason. */

@@ -11,6 +11,8 @@ export const moduleStateSchema = z.object({
   moduleId: idField,
   status: z.enum(['locked', 'available', 'done']),
   completedAt: momentField.optional(),
+  /** Done because the user started further on, which can be undone. */
+  skipped: z.boolean().optional(),
 });
 export type ModuleState = z.infer<typeof moduleStateSchema>;
 
@@ -29,7 +31,3 @@ export const answerSchema = z.object({
   updatedAt: momentField,
 });
 export type Answer = z.infer<typeof answerSchema>;
-
-/** A counted day stays counted, so a run that was once unbroken always will be. */
-export const knownRunSchema = z.object({ through: dayField, length: z.number().int().min(1) });
-export type KnownRun = z.infer<typeof knownRunSchema>;

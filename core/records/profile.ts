@@ -4,6 +4,31 @@ import { dayField, idField, momentField, moneyField, textField, wholeField } fro
 import { leapPlanSchema } from './leap-plan';
 
 export const DEFAULT_SAFETY_MONTHS = 6;
+export const MOST_BREAKS = 30;
+
+export const STARTING_POINT_IDS = ['idea', 'offer', 'selling', 'clients'] as const;
+export type StartingPoint = (typeof STARTING_POINT_IDS)[number];
+
+/** Both days are days off. */
+const breakSchema = z.object({ from: dayField, to: dayField });
+export type PlannedBreak = z.infer<typeof breakSchema>;
+
+/** Figures that the journey's actions ask for, and that later actions do their sums with. */
+export const workingsSchema = z
+  .object({
+    enough: moneyField.nullable(),
+    weeklyHours: wholeField(1, 80).nullable(),
+    benefits: moneyField.nullable(),
+    clientHours: wholeField(1, 2000).nullable(),
+    clientTarget: wholeField(1, 100).nullable(),
+    callsPerClient: wholeField(1, 100).nullable(),
+    invitesPerCall: wholeField(1, 100).nullable(),
+    jobHours: wholeField(1, 2000).nullable(),
+    jobCosts: moneyField.nullable(),
+    bridgeCost: moneyField.nullable(),
+  })
+  .partial();
+export type Workings = z.infer<typeof workingsSchema>;
 
 /** A figure that was never entered is `null`: unknown, which is not the same as zero. */
 export const profileSchema = z.object({
@@ -19,7 +44,12 @@ export const profileSchema = z.object({
     .string()
     .regex(/^[A-Z]{2}$/, 'Choose a country.')
     .optional(),
+  startingPoint: z.enum(STARTING_POINT_IDS).optional(),
+  breaks: z.array(breakSchema).max(MOST_BREAKS).optional(),
+  workings: workingsSchema.optional(),
   leapDate: dayField,
+  /** Their last day in the job, once they have said that they left. */
+  leftOn: dayField.optional(),
   leapPlan: leapPlanSchema.optional(),
   savings: moneyField.nullable(),
   monthlyExpenses: moneyField.nullable(),
@@ -50,6 +80,8 @@ export const preferencesSchema = z.object({
   }),
   /** The day of the weekly review, from 0 for Sunday. */
   reviewWeekday: wholeField(0, 6).default(0),
+  /** When each part of the weekly round was last done. */
+  round: z.object({ sell: dayField, deliver: dayField, review: dayField }).partial().optional(),
   shareFirstName: z.boolean(),
   longTermMemory: z.boolean(),
   rateAssumptions: rateAssumptionsSchema,

@@ -1,19 +1,23 @@
-import {
-  assessMomentum,
-  FOLLOW_THROUGH_SESSIONS,
-  MOMENTUM_DAYS,
-  type Momentum,
-} from '@/core/momentum';
-import { useCountedDays } from '@/hooks/journey/use-counted-days';
-import { usePreferences } from '@/hooks/profile/use-profile';
+import { assessMomentum, FOLLOW_THROUGH_SESSIONS, type Momentum } from '@/core/momentum';
+import { useActiveDays } from '@/hooks/journey/use-counted-days';
+import { usePreferences, useProfile } from '@/hooks/profile/use-profile';
 import { useRecords } from '@/hooks/storage/use-stored';
 import { useToday } from '@/hooks/use-today';
+import { firstWeekday } from '@/services/device/first-weekday';
 import { sessionStore } from '@/services/records/coach';
 
 export function useMomentum(): Momentum {
-  const countedDays = useCountedDays(MOMENTUM_DAYS);
+  const countedDays = useActiveDays();
   const sessions = useRecords(sessionStore, FOLLOW_THROUGH_SESSIONS).records;
   const { weeklyTarget } = usePreferences();
+  const { breaks } = useProfile();
   const today = useToday();
-  return assessMomentum({ countedDays, sessions, weeklyTarget, today });
+  return assessMomentum({
+    countedDays,
+    sessions,
+    weeklyTarget,
+    today,
+    breaks,
+    firstWeekday: firstWeekday(),
+  });
 }

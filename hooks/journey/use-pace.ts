@@ -5,11 +5,12 @@ import { useToday } from '@/hooks/use-today';
 
 import { useMomentum } from './use-momentum';
 
-/** Hidden just after a break, where it would be a reproach, and at the upgrade, a sales pitch. */
+/** Hidden around a break, where it would be a reproach, and at the upgrade, a sales pitch. */
 export function usePace(journey: Journey): Pace | null {
-  const { leapDate } = useProfile();
+  const profile = useProfile();
   const today = useToday();
   const momentum = useMomentum();
-  const paused = isWelcomedBack(momentum) || journey.phase !== 'under-way';
-  return paused ? null : paceOf(journey, leapDate, today);
+  const resting = isWelcomedBack(momentum) || momentum.breakUntil || profile.leftOn;
+  const paused = resting || journey.phase !== 'under-way';
+  return paused ? null : paceOf(journey, profile.leapDate, today, profile);
 }

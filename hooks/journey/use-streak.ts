@@ -1,30 +1,23 @@
 import { useEffect } from 'react';
-import { useStore } from 'zustand';
 
 import { MOMENTUM_DAYS } from '@/core/momentum';
-import { joinedStreak, streakLength } from '@/core/momentum/streak';
-import { useCountedDays } from '@/hooks/journey/use-counted-days';
+import { countedDaysOf, streakLength } from '@/core/momentum/streak';
 import { useRecords } from '@/hooks/storage/use-stored';
 import { useToday } from '@/hooks/use-today';
-import { measureLongStreak } from '@/services/journey/streak';
-import { activityDayStore, knownRunStore } from '@/services/records/journey';
+import { activityDayStore } from '@/services/records/journey';
 
-/** A little under all the recent days, since travel can store a few out of order. */
-const MAY_REACH_FURTHER = MOMENTUM_DAYS - 7;
+/** Travel can store a few days out of order. */
+const STRAY_DAYS = 7;
 
-/** `null` when the days cannot be read, and while a long streak is measured for the first time. */
+/** `null` when the days cannot be read, and while a long streak's older days are on their way. */
 export function useStreak(): number | null {
-  const recentDays = useCountedDays(MOMENTUM_DAYS);
-  const { status } = useRecords(activityDayStore, MOMENTUM_DAYS);
-  const today = useToday();
-  const known = useStore(knownRunStore);
-  const seen = streakLength(recentDays, today);
-  const isLong = seen >= MAY_REACH_FURTHER;
+  const { status, records, hasOlder } = useRecords(activityDayStore, MOMENTUM_DAYS);
+  const streak = streakLength(countedDaysOf(records), useToday());
+  const reachesFurther = hasOlder && streak >= records.length - STRAY_DAYS;
 
   useEffect(() => {
-    if (isLong) void measureLongStreak(recentDays, today);
-  }, [isLong, recentDays, today, known?.through]);
+    if (reachesFurther) void activityDayStore.load();
+  }, [reachesFurther]);
 
-  if (status !== 'ready') return null;
-  return isLong ? joinedStreak(recentDays, today, known) : seen;
+  return status === 'ready' && !reachesFurther ? streak : null;
 }

@@ -1,5 +1,6 @@
 import type { JourneyModule } from '@/content/journey';
 import { findAction, standingOf, type ModuleStanding } from '@/core/journey';
+import { skippedToReach } from '@/core/journey/starting-points';
 import { fail, succeed, type Result } from '@/core/result';
 import { timestamp, today } from '@/services/clock';
 import { countToday } from '@/services/journey/activity';
@@ -16,7 +17,8 @@ const NOTHING_FINISHED = succeed({ finished: null });
 async function markDone({ id }: JourneyModule): Promise<Stored> {
   const states = await moduleStateStore.load();
   if (!states.ok) return states;
-  if (states.value.some((state) => state.moduleId === id && state.status === 'done')) return states;
+  const known = states.value.find((state) => state.moduleId === id);
+  if (known?.status === 'done' && !known.skipped) return states;
   return moduleStateStore.save({ moduleId: id, status: 'done', completedAt: timestamp() });
 }
 
@@ -35,8 +37,11 @@ async function tick(actionId: string, standing: ModuleStanding): Promise<TickRes
   return succeed({ finished: module });
 }
 
-async function untick(actionId: string, { module, status }: ModuleStanding): Promise<TickResult> {
-  const marked = status === 'done' ? await markDone(module) : NOTHING_FINISHED;
+async function untick(
+  actionId: string,
+  { module, status, skipped }: ModuleStanding,
+): Promise<TickResult> {
+  const marked = status === 'done' && !skipped ? await markDone(module) : NOTHING_FINISHED;
   if (!marked.ok) return marked;
   const removed = await actionDoneStore.remove(actionId);
   return removed.ok ? NOTHING_FINISHED : removed;
@@ -51,4 +56,31 @@ export const setActionDone = (actionId: string, done: boolean): Promise<TickResu
     if (!standing?.open) return fail('locked');
     if (journey.value.doneOn.has(actionId) === done) return NOTHING_FINISHED;
     return done ? tick(actionId, standing) : untick(actionId, standing);
+  });
+
+/** Ticks nothing, so the streak and pace stay true. In order, so that a kill leaves no gap. */
+export const startAt = (moduleId: string): Promise<Stored> =>
+  inTurn(async (): Promise<Stored> => {
+    const journey = await readJourney();
+    if (!journey.ok) return journey;
+    const target = standingOf(journey.value, moduleId);
+    if (!target) return fail('missing');
+    const mark = { status: 'done', completedAt: timestamp(), skipped: true } as const;
+    for (const { module } of skippedToReach(journey.value, target)) {
+      const saved = await moduleStateStore.save({ moduleId: module.id, ...mark });
+      if (!saved.ok) return saved;
+    }
+    return succeed(undefined);
+  });
+
+/** Reopens every skipped module. Ticks, answers and modules finished since then stay. */
+export const undoStart = (): Promise<Stored> =>
+  inTurn(async (): Promise<Stored> => {
+    const states = await moduleStateStore.load();
+    if (!states.ok) return states;
+    for (const { moduleId } of states.value.filter(({ skipped }) => skipped).reverse()) {
+      const removed = await moduleStateStore.remove(moduleId);
+      if (!removed.ok) return removed;
+    }
+    return succeed(undefined);
   });

@@ -3,12 +3,12 @@ import { createStore } from 'zustand/vanilla';
 
 import { DEVICE_FOLDER } from '@/constants/storage-names';
 import { reminderTimes, type TimeOfDay } from '@/core/journey/reminder-times';
-import { countedDaysOf } from '@/core/momentum/streak';
+import { activeDaysOf } from '@/core/momentum/streak';
 import type { Preferences } from '@/core/records/profile';
 import { now } from '@/services/clock';
 import { createQueue } from '@/services/queue';
 import { activityDayStore } from '@/services/records/journey';
-import { preferencesStore } from '@/services/records/profile';
+import { preferencesStore, profileStore } from '@/services/records/profile';
 import { storage } from '@/services/storage';
 import type { Stored } from '@/services/storage/failure';
 
@@ -42,9 +42,10 @@ async function reschedule(scheduler: Scheduler): Promise<ReminderProblem | null>
   if (!value.reminder.enabled) return cancelWaiting(scheduler);
   if (!(await scheduler.isAllowed())) return 'not-allowed';
   const days = await activityDayStore.load(RECENT_DAYS);
-  const counted = days.ok ? countedDaysOf(days.value.slice(-RECENT_DAYS)) : [];
+  const counted = days.ok ? activeDaysOf(days.value.slice(-RECENT_DAYS)) : [];
   if (!(await storage.gateway.update(WAITING_MARK, () => 'true')).ok) return 'failed';
-  await scheduler.replace(reminderTimes(value.reminder, counted, now()));
+  const breaks = profileStore.state.getState().value?.breaks;
+  await scheduler.replace(reminderTimes(value.reminder, counted, now(), breaks));
   return null;
 }
 
@@ -61,6 +62,7 @@ export function keepRemindersInStep(): () => void {
   const sync = () => void syncReminders();
   const stops = [
     preferencesStore.state.subscribe(sync),
+    profileStore.state.subscribe(sync),
     activityDayStore.state.subscribe((days, before) => {
       if (days.records.at(-1)?.date !== before.records.at(-1)?.date) sync();
     }),

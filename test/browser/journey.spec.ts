@@ -111,7 +111,7 @@ test('links into locked modules meet the same locks as taps', async ({ page }) =
   await page.goto(`/action/${two.actions[0]!.id}`);
   await see(page, `Opens when you finish “${one.title}”.`);
   await page.goto('/action/no-such-action');
-  await see(page, 'That is not part of the journey');
+  await see(page, 'That page is not here');
 });
 
 test('booking hours sets momentum’s target, and an action goes to the coach', async ({ page }) => {
