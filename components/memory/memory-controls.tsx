@@ -14,7 +14,7 @@ export function MemoryControls() {
         detail={
           memory.switchedOn
             ? 'Your coach is told these notes, and what you said before when it helps.'
-            : 'Your coach sees only your profile, figures, next steps and last summary.'
+            : 'Of past sessions, your coach sees only your steps and the last summary. What you say now is never recalled.'
         }
         {...memory}
       />

@@ -35,13 +35,15 @@ function NotesHeading({ notes }: { notes: readonly Note[] }) {
 }
 
 export function NoteList() {
-  const { status, notes } = useNotes();
+  const { status, notes, all } = useNotes();
   const shown = status === 'loading' ? [] : notes;
   return (
     <FlashList
       data={shown}
       keyExtractor={({ id }) => id}
-      renderItem={({ item }) => <RememberedNote note={item} />}
+      renderItem={({ item }) => (
+        <RememberedNote note={item} older={all.find(({ id }) => id === item.replaces)} />
+      )}
       ListHeaderComponent={
         <Stack gap="md">
           <MemoryControls />

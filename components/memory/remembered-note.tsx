@@ -10,13 +10,12 @@ import { friendlyDay, localDay } from '@/core/days';
 import { findAction } from '@/core/journey';
 import { sessionsById } from '@/core/memory/past';
 import type { Note } from '@/core/records/memory';
-import { clip } from '@/core/text/lines';
-import { confirmAndDeleteNote, openNote } from '@/hooks/memory/use-notes';
+import { openForgetting, openNote } from '@/hooks/memory/use-notes';
 import { useRecords } from '@/hooks/storage/use-stored';
 import { useToday } from '@/hooks/use-today';
 import { sessionStore } from '@/services/records/coach';
 
-const SPOKEN_CHARS = 60;
+import { OlderNote, spokenNote } from './older-note';
 
 function useOrigin({ source, at }: Note) {
   const { records } = useRecords(sessionStore);
@@ -32,15 +31,16 @@ function useOrigin({ source, at }: Note) {
   };
 }
 
-export function RememberedNote({ note }: { note: Note }) {
+export function RememberedNote({ note, older }: { note: Note; older?: Note }) {
   const { title, at, link } = useOrigin(note);
   const day = friendlyDay(localDay(at), useToday());
-  const corrected = link && note.traces.length > 0 ? ' · corrected by you' : '';
-  const spoken = clip(note.text, SPOKEN_CHARS);
+  const corrected = link && note.corrected ? ' · corrected by you' : '';
+  const spoken = spokenNote(note);
   return (
     <Card gap="xs" style={{ marginTop: SPACE.snug, paddingBottom: SPACE.xs }}>
       <Text variant="caption" color="quiet">{`${title} · ${day}${corrected}`}</Text>
       <Text numberOfLines={12}>{note.text}</Text>
+      {older && <OlderNote note={note} older={older} />}
       <Stack row style={{ marginRight: -SPACE.snug }}>
         <Stack fill align="flex-start">
           {link && (
@@ -65,7 +65,7 @@ export function RememberedNote({ note }: { note: Note }) {
           shape="round"
           icon="trash-outline"
           label={`Delete note: ${spoken}`}
-          onPress={() => confirmAndDeleteNote(note)}
+          onPress={() => openForgetting(note.id)}
         />
       </Stack>
     </Card>

@@ -18,7 +18,7 @@ export function noteLine({ at, source, text }: Note): string {
 
 /** What the user wrote comes before what a model did, and then the newer before the older. */
 export function packNotes(newestFirst: readonly Note[]) {
-  const byModel = ({ source, traces }: Note) => Number(source.kind === 'session' && !traces.length);
+  const byModel = ({ source, corrected }: Note) => Number(source.kind === 'session' && !corrected);
   const notes = [...newestFirst].sort((a, b) => byModel(a) - byModel(b));
   const whole = notes.map((note) => ({ note, line: clip(noteLine(note), Infinity) }));
   const sizeAt = (most: number) =>

@@ -1,28 +1,24 @@
 import { splitWords } from '@/core/recall';
+import { tellingScore } from '@/core/recall/telling';
 import type { ChatMessage } from '@/core/records/coach';
-import { sentencesOf } from '@/core/text/sentences';
+import type { Note } from '@/core/records/memory';
+import { isQuestion, sentencesOf } from '@/core/text/sentences';
+import { COACH_LIMITS } from '@/packages/contracts/limits';
 
 import { factTerms, isFigure, sharedTerms } from './fact-terms';
 
 const MOST_SOURCES = 2;
 const LEAST_SHARE_SAID = 0.5;
-const SHARE_OF_SAME_SUBJECT = 0.66;
+const LEAST_TELLING = 0.31;
+const LEAST_TERMS = 2;
+const LEAST_LIKENESS = 0.5;
 
-const ASKS =
-  /^\W*(?:(?:should|shall|can|could|would|do|am) (?:i|we|you)\b|what if\b|(?:what|how|is|are|does)\b[^,]*\?$)/i;
 const DENIES =
   /\b(?:no|not|never|cannot|(?:ca|wo|do|does|did|is|are|was|has|have|must|would|could)nt|unable|without|avoids?|refuses?|bars?|barred|bans?|banned|forbid\w*|prohibit\w*|prevents?|stops?|restrict\w*)\b/;
 
-/** Subjects on which only one thing is true at a time, however it is worded. */
-const SINGLE_SUBJECTS = [
-  /\bniche(?: is|:)|\bniche to\b/i,
-  /\bnotice(?: period| is|:)|\b(?:weeks?|months?)['’]?s? notice/i,
-  /\b(?:day|daily) rate\b/i,
-  /\bhourly rate\b/i,
-  /\bhours (?:a|per|each) week\b.*\bbusiness|\bbusiness\b.*\bhours (?:a|per|each) week\b/i,
-];
+export const denies = (text: string) => DENIES.test(splitWords(text).join(' '));
 
-const denies = (text: string) => DENIES.test(splitWords(text).join(' '));
+const statementsOf = (text: string) => sentencesOf(text).filter((one) => !isQuestion(one));
 
 function closest<Item>(items: readonly Item[], terms: string[], textOf: (item: Item) => string) {
   return items
@@ -31,17 +27,12 @@ function closest<Item>(items: readonly Item[], terms: string[], textOf: (item: I
     .pop();
 }
 
-/** The user's messages that a model's note rests on. None when the user did not say it. */
+/** The user's messages that a model's note rests on. None when they do not seem to have said it. */
 export function groundsOf(note: string, messages: readonly ChatMessage[]): string[] {
   const terms = factTerms(note);
   const said = messages
-    .filter(({ role, status }) => role === 'user' && status === 'sent')
-    .map(({ id, text }) => ({
-      id,
-      text: sentencesOf(text)
-        .filter((sentence) => !ASKS.test(sentence.trim()))
-        .join('\n'),
-    }));
+    .filter(({ role }) => role === 'user')
+    .map(({ id, text }) => ({ id, text: statementsOf(text).join('\n') }));
 
   const grounds: typeof said = [];
   let unsaid = terms;
@@ -62,13 +53,40 @@ export function groundsOf(note: string, messages: readonly ChatMessage[]): strin
   return isTurned ? [] : grounds.map(({ id }) => id);
 }
 
-/** Whether a newer note restates or updates an older. In doubt both are kept, with their dates. */
-export function replaces(newer: string, older: string): boolean {
-  const [now, before] = [factTerms(newer), factTerms(older)];
-  if (before.some(isFigure) && !now.some(isFigure) && !/\bone\b/i.test(newer)) return false;
-  if (SINGLE_SUBJECTS.some((subject) => subject.test(newer) && subject.test(older))) return true;
-  if (before.length > 1 && sharedTerms(before, now).length === before.length) return true;
-  const subject = [...new Set([...now, ...before])].filter((term) => !isFigure(term));
-  const shared = sharedTerms(sharedTerms(subject, now), before);
-  return shared.length > 0 && shared.length >= subject.length * SHARE_OF_SAME_SUBJECT;
+/** Named after its message, so that the same words are never kept twice. */
+export const noteFrom = ({ id, sessionId, at }: ChatMessage, text: string, number = 0): Note => ({
+  id: `said-${id.slice(-80)}-${number}`,
+  text,
+  at,
+  source: { kind: 'session', sessionId, messageIds: [id] },
+});
+
+/** The user's own sentences that seem most likely to last, to offer where no model wrote notes. */
+export function tellingNotes(messages: readonly ChatMessage[]): Note[] {
+  return messages
+    .filter(({ role, care }) => role === 'user' && !care)
+    .flatMap((said) => statementsOf(said.text).map((text, at) => noteFrom(said, text, at)))
+    .map((note) => ({ note, score: tellingScore(note.text, splitWords(note.text)) }))
+    .filter(
+      ({ note, score }) => score >= LEAST_TELLING && factTerms(note.text).length >= LEAST_TERMS,
+    )
+    .sort((a, b) => b.score - a.score)
+    .slice(0, COACH_LIMITS.notes)
+    .map(({ note }) => ({ ...note, offered: true }));
 }
+
+/** The notes that are short enough to be one fact, the most like that text first. */
+export function byLikeness(text: string, notes: readonly Note[]) {
+  const said = factTerms(text);
+  return notes
+    .filter((note) => note.text.length <= COACH_LIMITS.noteChars)
+    .map((note) => {
+      const subject = factTerms(note.text).filter((term) => !isFigure(term));
+      return { note, likeness: sharedTerms(subject, said).length / (subject.length || 1) };
+    })
+    .sort((a, b) => b.likeness - a.likeness);
+}
+
+/** The note that a new one may replace. It is only ever put to the user as a question. */
+export const likestNote = (text: string, older: readonly Note[]): Note | undefined =>
+  byLikeness(text, older).find(({ likeness }) => likeness >= LEAST_LIKENESS)?.note;

@@ -6,36 +6,46 @@ import { ANSWER_LIMIT } from './journey';
 /** As long as a journey answer, since the note made from one can be corrected. */
 const NOTE_LIMIT = ANSWER_LIMIT;
 
+/** A company's name has at most 100 characters, and in Chinese each is a word. */
+const MOST_WORDS_IN_A_NAME = 100;
+
 const printField = z.string().min(1).max(16);
 
-/** Enough to recognise a deleted fact in older text. Its words are kept only as fingerprints. */
-const traceSchema = z.object({
-  at: momentField,
-  /** The session that the fact came from. */
-  sessionId: idField.optional(),
-  /** The messages, summary or journey answer that it came from. */
-  passageIds: z.array(idField),
-  /** The terms of each of its sentences. */
-  sentences: z.array(z.array(printField)),
-  /** Terms so unusual that one alone gives the fact away. */
-  giveaways: z.array(printField),
+const countField = z.number().int().min(0);
+
+/** Where some words stand. It holds nothing of what they say. */
+const placeSchema = z.object({
+  part: z.enum(['message', 'summary', 'step', 'answer', 'note']),
+  /** That of the message, the session, the answer's revision or the note. */
+  id: idField,
+  start: countField,
+  end: countField,
+  /** The length of the whole text, which tells whether it has been edited since. */
+  of: countField,
 });
-export type Trace = z.infer<typeof traceSchema>;
+export type Place = z.infer<typeof placeSchema>;
 
 const noteSourceSchema = z.discriminatedUnion('kind', [
   z.object({ kind: z.literal('user') }),
   z.object({ kind: z.literal('session'), sessionId: idField, messageIds: z.array(idField) }),
-  z.object({ kind: z.literal('answer'), actionId: idField, revision: printField }),
+  z.object({ kind: z.literal('answer'), actionId: idField, revision: idField }),
 ]);
 
-/** A note and what it has been made to forget are one record, so one write changes both. */
+/** A note and what it withholds are one record, so one write changes both. */
 export const noteSchema = z.object({
   id: idField,
   /** Blank once the note is deleted. */
   text: textField(NOTE_LIMIT),
   at: momentField,
   source: noteSourceSchema,
-  traces: z.array(traceSchema),
+  /** What the user chose to keep out of requests, on deleting or correcting it. */
+  withheld: z.array(placeSchema).optional(),
+  corrected: z.boolean().optional(),
+  /** Shown with its session for the user to keep. The coach is not told it until they do. */
+  offered: z.boolean().optional(),
+  /** The older note that this one stands in for. That stays stored, so this can be undone. */
+  replaces: idField.optional(),
+  traces: z.array(z.unknown()).optional(),
 });
 export type Note = z.infer<typeof noteSchema>;
 
@@ -47,7 +57,7 @@ export const noteFormSchema = z.object({
 export const nameFormSchema = z.object({
   print: printField,
   firstWord: printField,
-  words: z.number().int().min(1),
+  words: z.number().int().min(1).max(MOST_WORDS_IN_A_NAME),
   owner: z.enum(['user', 'lead', 'company']),
   /** A form that is also an everyday word is masked only where it reads as a name. */
   masked: z.enum(['always', 'as-first-name', 'when-capitalised']),

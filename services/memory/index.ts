@@ -1,8 +1,13 @@
+export { correctNote, findMentions } from './forgetting';
+export { setFlagged, storeMessage } from './marks';
 export {
   addNote,
-  correctNote,
-  deleteNote,
+  dropNote,
   forgetSessionMemory,
+  keepNote,
   noteDraftKey,
+  noteOwnWords,
+  notesForEnding,
   rememberSession,
+  setReplaced,
 } from './notes';

@@ -1,110 +1,114 @@
-import { forgettingOf, traceOf } from '@/core/memory/forgetting';
-import { groundsOf, replaces } from '@/core/memory/learning';
+import { byLikeness, groundsOf, noteFrom } from '@/core/memory/learning';
+import { replacedIn, revisionOf } from '@/core/memory/notes';
 import { notesOf, sessionsById } from '@/core/memory/past';
+import { messageWindow } from '@/core/memory/visible';
+import { withholdingOf } from '@/core/memory/withheld';
+import type { ChatMessage } from '@/core/records/coach';
 import type { Note } from '@/core/records/memory';
 import { fail, succeed } from '@/core/result';
-import { fingerprint } from '@/core/text/fingerprint';
+import type { SessionEnding } from '@/packages/contracts';
 import { COACH_LIMITS } from '@/packages/contracts/limits';
-import { timestamp, today } from '@/services/clock';
+import { timestamp } from '@/services/clock';
 import { discardDraft } from '@/services/drafts';
 import { createQueue } from '@/services/queue';
-import { findPassages, forgetSession } from '@/services/recall';
-import { forgetLastRequest, messageStore, sessionStore } from '@/services/records/coach';
+import { forgetSession } from '@/services/recall';
+import { messageStore, sessionStore } from '@/services/records/coach';
 import { answerStore } from '@/services/records/journey';
 import { noteStore } from '@/services/records/memory';
-import { preferencesStore } from '@/services/records/profile';
 import { storage } from '@/services/storage';
 import type { Stored } from '@/services/storage/failure';
 
-import { loadIntact, loadPast } from './past';
+import { isMemoryOn, loadIntact, loadPast } from './past';
 
-const inOrder = createQueue();
+export const inOrder = createQueue();
 
 const firstFailure = (writes: Stored[]): Stored =>
   writes.find(({ ok }) => !ok) ?? succeed(undefined);
 
 export const noteDraftKey = (id: string) => `note/${id}`;
 
-/** An unsaved edit quotes the note, so it goes too. What the note forgot stays forgotten. */
-async function erase({ id, traces }: Note): Promise<Stored> {
+export const addNote = (id: string, text: string): Promise<Stored> =>
+  noteStore.add({ id, text, at: timestamp(), source: { kind: 'user' } });
+
+export const keepNote = (note: Note): Promise<Stored> =>
+  noteStore.save({ ...note, offered: undefined });
+
+/** Keeps a stored message of the user's as a note, unless long-term memory is off. */
+export const noteOwnWords = async (message: ChatMessage, text = message.text): Promise<Stored> =>
+  (await isMemoryOn()) ? keepNote(noteFrom(message, text)) : succeed(undefined);
+
+/** With no older note, the one that it replaced comes back. */
+export const setReplaced = (id: string, olderId?: string): Promise<Stored> =>
+  noteStore.update(id, (note) => ({ ...note, replaces: olderId }));
+
+/**
+ * Takes a note away with its unsaved edit, and withholds nothing more. What it replaced comes
+ * back, unless a newer note stands in for both.
+ */
+export async function dropNote({ id, withheld, replaces }: Note): Promise<Stored> {
   await discardDraft(noteDraftKey(id));
-  return traces.length > 0
-    ? noteStore.update(id, (note) => ({ ...note, text: '' }))
+  const older = replacedIn(noteStore.state.getState().records).has(id) ? replaces : undefined;
+  return withheld || older
+    ? noteStore.update(id, (note) => ({ ...note, text: '', replaces: older }))
     : noteStore.remove(id);
 }
 
-export const addNote = (id: string, text: string): Promise<Stored> =>
-  noteStore.add({ id, text, at: timestamp(), source: { kind: 'user' }, traces: [] });
+/** What the user said in a session, as far as it may be sent. */
+async function loadSaid(sessionId: string) {
+  const [past, messages] = await Promise.all([loadPast(), loadIntact(messageStore(sessionId))]);
+  if (!past.ok) return past;
+  if (!messages.ok) return messages;
+  const all = messageWindow(messages.value, undefined, past.value, Infinity);
+  return succeed({ past: past.value, said: all.filter(({ role }) => role === 'user') });
+}
 
-/** The old wording, and the passages that it came from, stay out of every later request. */
-export function correctNote(id: string, text: string): Promise<Stored> {
+/** The notes that an ending's may replace, nearest to the session's words first. */
+export async function notesForEnding(sessionId: string): Promise<Note[]> {
+  const read = await loadSaid(sessionId);
+  if (!read.ok || !(await isMemoryOn())) return [];
+  const { past, said } = read.value;
+  return byLikeness(said.map(({ text }) => text).join('\n'), notesOf(past))
+    .slice(0, COACH_LIMITS.knownNotes)
+    .map(({ note }) => note);
+}
+
+/** Stores the model's notes. One that the user's words do not seem to support is only offered. */
+export function rememberSession(
+  sessionId: string,
+  ending: Pick<SessionEnding, 'notes' | 'replaces'> | string[] = {},
+  known: readonly Note[] = [],
+): Promise<Stored> {
+  const { notes = [], replaces = [] } = Array.isArray(ending) ? { notes: ending } : ending;
   const lease = storage.lease();
   return inOrder(async () => {
-    const past = await loadPast();
-    if (!past.ok) return past;
-    const note = notesOf(past.value).find((live) => live.id === id);
-    if (!note) return text ? fail('missing') : succeed(undefined);
-    if (note.text === text) return succeed(undefined);
+    if (!(await isMemoryOn())) return succeed(undefined);
+    const read = await loadSaid(sessionId);
+    if (!read.ok) return read;
+    const { past, said } = read.value;
+    const wasOff = !!sessionsById(past.sessions).get(sessionId)?.offRecord;
 
-    const { source } = note;
-    const messages =
-      source.kind === 'session' ? await loadIntact(messageStore(source.sessionId)) : succeed([]);
-    if (!messages.ok) return messages;
-    const related = await findPassages({ message: note.text, today: today() });
-    if (lease.isStale()) return fail('replaced');
-    const at = timestamp();
-    const trace = traceOf({ note, kept: text, at, messages: messages.value, related });
-    return noteStore.save({ ...note, text, at, traces: [...note.traces, trace] });
-  });
-}
-
-/** The copy of the last request goes too, since it may quote the note. */
-export async function deleteNote(id: string): Promise<Stored> {
-  const deleted = await correctNote(id, '');
-  if (deleted.ok) await Promise.all([forgetLastRequest(), discardDraft(noteDraftKey(id))]);
-  return deleted;
-}
-
-/** A model replaces only its own notes, never one that the user wrote or corrected. */
-async function learn(note: Note): Promise<Stored> {
-  const outdated = noteStore.state
-    .getState()
-    .records.filter(({ source, traces }) => source.kind === 'session' && traces.length === 0)
-    .filter(({ id, text }) => id !== note.id && replaces(note.text, text));
-  const saved = await noteStore.save(note);
-  if (!saved.ok) return saved;
-  return firstFailure(await Promise.all(outdated.map(erase)));
-}
-
-/** Keeps those of the model's notes on an ended session that rest on what the user said in it. */
-export function rememberSession(sessionId: string, notes: readonly string[] = []): Promise<Stored> {
-  const lease = storage.lease();
-  return inOrder(async () => {
-    const [preferences, stored, messages] = await Promise.all([
-      preferencesStore.load(),
-      noteStore.load(),
-      loadIntact(messageStore(sessionId)),
-    ]);
-    if (!preferences.ok || !preferences.value.longTermMemory) return preferences;
-    if (!stored.ok) return stored;
-    if (!messages.ok) return messages;
-
-    const isForgotten = forgettingOf(stored.value);
-    const said = messages.value.filter((message) => !isForgotten(message));
-    for (const text of notes.slice(0, COACH_LIMITS.notes)) {
-      const messageIds = groundsOf(text, said);
-      if (messageIds.length === 0) continue;
+    for (const [at, text] of notes.slice(0, COACH_LIMITS.notes).entries()) {
       if (lease.isStale()) return fail('replaced');
-      const source = { kind: 'session', sessionId, messageIds } as const;
-      const id = fingerprint(`${sessionId}\n${text}`);
-      const learnt = await learn({ id, text, at: timestamp(), source, traces: [] });
-      if (!learnt.ok) return learnt;
+      const messageIds = groundsOf(text, said);
+      const older = known[(replaces[at] ?? 0) - 1] ?? known.find((note) => note.text === text);
+      const saved = await noteStore.save({
+        id: `ending-${sessionId.slice(-80)}-${at}`,
+        text,
+        at: timestamp(),
+        source: { kind: 'session', sessionId, messageIds },
+        offered: wasOff || messageIds.length === 0 || undefined,
+        replaces: older?.id,
+      });
+      if (!saved.ok) return saved;
     }
     return succeed(undefined);
   });
 }
 
-/** Erases notes whose session or answer is gone. Until then they are never shown or sent. */
+/**
+ * Erases notes that can never be shown or sent again: their session or answer is gone, all their
+ * words are withheld, or the note that replaced them was deleted.
+ */
 export function sweepNotes(): Promise<Stored> {
   return inOrder(async () => {
     const [sessions, answers, notes] = await Promise.all([
@@ -116,11 +120,20 @@ export function sweepNotes(): Promise<Stored> {
     if (!answers.ok) return answers;
     if (!notes.ok) return notes;
     const kept = sessionsById(sessions.value);
-    const revisions = new Set(answers.value.map(({ text }) => fingerprint(text)));
+    const revisions = new Set(answers.value.map(revisionOf));
     const lostItsSource = ({ source }: Note) =>
       (source.kind === 'session' && !kept.has(source.sessionId)) ||
       (source.kind === 'answer' && !revisions.has(source.revision));
-    const writes = notes.value.filter((note) => note.text && lostItsSource(note)).map(erase);
+
+    const sendable = withholdingOf(notes.value);
+    const buried = new Set<string | undefined>();
+    // Newest first, since a note replaces only older ones.
+    const writes = [...notes.value].reverse().flatMap((note) => {
+      if (note.text && lostItsSource(note)) return dropNote(note);
+      if (!buried.has(note.id) && sendable('note', note.id, note.text)) return [];
+      if (!note.offered && !lostItsSource(note)) buried.add(note.replaces);
+      return note.text ? noteStore.update(note.id, (gone) => ({ ...gone, text: '' })) : [];
+    });
     return firstFailure(await Promise.all(writes));
   });
 }

@@ -3,6 +3,7 @@ import { succeed } from '@/core/result';
 import { sessionStore } from '@/services/records/coach';
 import { answerStore } from '@/services/records/journey';
 import { noteStore } from '@/services/records/memory';
+import { preferencesStore } from '@/services/records/profile';
 import type { Collection } from '@/services/storage/collection';
 import type { Stored } from '@/services/storage/failure';
 
@@ -16,14 +17,26 @@ export async function loadIntact<Item>(
 }
 
 export async function loadPast(): Promise<Stored<Past>> {
-  const [sessions, answers, notes] = await Promise.all([
+  const [sessions, answers, notes, preferences] = await Promise.all([
     loadIntact(sessionStore),
     loadIntact(answerStore),
     // Every page is needed: one that is missing might hold what the user asked to have forgotten.
     noteStore.load(),
+    preferencesStore.load(),
   ]);
   if (!sessions.ok) return sessions;
   if (!answers.ok) return answers;
   if (!notes.ok) return notes;
-  return succeed({ sessions: sessions.value, answers: answers.value, storedNotes: notes.value });
+  return succeed({
+    sessions: sessions.value,
+    answers: answers.value,
+    storedNotes: notes.value,
+    memoryOff: preferences.ok && !preferences.value.longTermMemory,
+  });
+}
+
+/** A choice that cannot be read counts as off. */
+export async function isMemoryOn(): Promise<boolean> {
+  const preferences = await preferencesStore.load();
+  return preferences.ok && preferences.value.longTermMemory;
 }

@@ -10,7 +10,7 @@ export const noteStore = storage.collection({
 });
 
 export const formerNameStore = storage.collection({
-  name: STORED.forgotten,
+  name: STORED.formerNames,
   schema: formerNameSchema,
   idOf: byId,
   pageSize: 50,

@@ -1,0 +1,54 @@
+import { Button } from '@/components/ui/button';
+import { Card, Rule } from '@/components/ui/card';
+import { Stack } from '@/components/ui/stack';
+import { Tag } from '@/components/ui/tag';
+import { Text } from '@/components/ui/text';
+import type { Note } from '@/core/records/memory';
+import { useSessionNotes } from '@/hooks/memory/use-session-notes';
+
+import { OlderNote, spokenNote } from './older-note';
+
+function Standing({ note: { offered, source } }: { note: Note }) {
+  if (!offered) return <Tag tone="progress" icon="checkmark" label="Kept" />;
+  const isUnsupported = source.kind === 'session' && source.messageIds.length === 0;
+  return isUnsupported ? (
+    <Tag tone="streak" label="Not kept. Is it true?" />
+  ) : (
+    <Tag label="Not kept" />
+  );
+}
+
+/** What a session leaves in the coach's memory, for the user to check. */
+export function SessionNotes({ sessionId }: { sessionId: string }) {
+  const { rows, keep, drop } = useSessionNotes(sessionId);
+  if (rows.length === 0) return null;
+  return (
+    <Card>
+      <Text variant="tag" color="quiet" level={2}>
+        Notes for your coach to remember
+      </Text>
+      {rows.map(({ note, older }, at) => {
+        const label = note.offered ? 'Keep' : 'Drop';
+        return (
+          <Stack key={note.id} gap="snug">
+            {at > 0 && <Rule />}
+            <Stack row gap="snug">
+              <Stack fill gap="xs" align="flex-start">
+                <Text variant="small">{note.text}</Text>
+                <Standing note={note} />
+              </Stack>
+              <Button
+                kind="outline"
+                shape="pill"
+                label={label}
+                spokenLabel={`${label} note: ${spokenNote(note)}`}
+                onPress={() => (note.offered ? keep(note) : drop(note))}
+              />
+            </Stack>
+            {older && <OlderNote note={note} older={older} />}
+          </Stack>
+        );
+      })}
+    </Card>
+  );
+}
