@@ -1,4 +1,5 @@
 import { FigureStrip } from '@/components/figures/figure-strip';
+import { EarningsCard } from '@/components/progress/earnings-card';
 import { LeadCounts } from '@/components/progress/lead-counts';
 import { ReplacementCard } from '@/components/progress/replacement-card';
 import { StreakCalendar } from '@/components/progress/streak-calendar';
@@ -32,6 +33,9 @@ export default function ProgressRoute() {
       </Card>
       <Section minor title="Salary replaced">
         <ReplacementCard />
+      </Section>
+      <Section minor title="Payments">
+        <EarningsCard />
       </Section>
       <Section minor title="Active days">
         <StreakCalendar />

@@ -5,8 +5,7 @@ import { Card, Rule } from '@/components/ui/card';
 import { Stack } from '@/components/ui/stack';
 import { Text } from '@/components/ui/text';
 import { ROUTES } from '@/constants/routes';
-import { assumptionsText, clientsNeeded, floorRate, type FloorRate } from '@/core/figures/pricing';
-import { countOf } from '@/core/text/counts';
+import { assumptionsText, clientsNeeded, clientsText, floorRate } from '@/core/figures/pricing';
 import { useMoney, usePreferences, useProfile } from '@/hooks/profile/use-profile';
 import { useRecords } from '@/hooks/storage/use-stored';
 import { offerStore } from '@/services/records/tools';
@@ -14,15 +13,15 @@ import { offerStore } from '@/services/records/tools';
 import { FloorSummary } from './floor-summary';
 import { MissingFigures } from './missing-figures';
 
-function ClientsPerOffer({ floor }: { floor: FloorRate }) {
+export function ClientsPerOffer(target: { monthlyRevenue: number }) {
   const money = useMoney();
-  return useRecords(offerStore).records.map(({ id, name, price }) => {
-    const clients = price && clientsNeeded(floor, price);
+  return useRecords(offerStore).records.map(({ id, name, price, billing }) => {
+    const clients = clientsNeeded(target, price);
     if (!clients) return null;
     return (
       <Text key={id} variant="small">
-        <Text variant="label">{`${countOf(clients, 'client')} a month`}</Text>
-        {` at ${money(price)} for ${name}`}
+        <Text variant="label">{clientsText(clients, billing)}</Text>
+        {` at ${money(price)}${billing === 'monthly' ? ' a month' : ''} for ${name}`}
       </Text>
     );
   });
@@ -40,7 +39,7 @@ export function PricingCard({ besideSalary }: { besideSalary?: boolean }) {
       {floor && (
         <>
           <Rule />
-          <ClientsPerOffer floor={floor} />
+          <ClientsPerOffer monthlyRevenue={floor.monthlyRevenue} />
           <Text variant="small" color="quiet">
             {`Assumes ${assumptionsText(rateAssumptions, floor, money)}.`}
           </Text>

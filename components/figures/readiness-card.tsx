@@ -1,16 +1,23 @@
+import { LeapLink } from '@/components/leap/leap-card';
 import { Card } from '@/components/ui/card';
+import { Stack } from '@/components/ui/stack';
+import type { WhatIf } from '@/core/leap';
 import { useFiguresAge } from '@/hooks/figures/use-figures-age';
-import { useReadiness } from '@/hooks/figures/use-readiness';
+import { useLeap } from '@/hooks/figures/use-leap';
 
 import { MissingFigures } from './missing-figures';
-import { ReadinessSummary } from './readiness-summary';
+import { ReadinessSummary, WHAT_IF_BASIS } from './readiness-summary';
 
-export function ReadinessCard() {
-  const readiness = useReadiness();
+export function ReadinessCard({ whatIf }: { whatIf?: WhatIf }) {
+  const leap = useLeap(whatIf);
+  const age = useFiguresAge();
   return (
-    <Card>
-      <ReadinessSummary readiness={readiness} basis={useFiguresAge()} />
-      <MissingFigures missing={readiness.missing} />
-    </Card>
+    <Stack gap="sm">
+      <Card>
+        <ReadinessSummary leap={leap} basis={whatIf ? WHAT_IF_BASIS : age} />
+        <MissingFigures missing={leap.readiness.missing} />
+      </Card>
+      <LeapLink leap={leap} />
+    </Stack>
   );
 }

@@ -2,29 +2,29 @@ import { Rule } from '@/components/ui/card';
 import { RowIcon } from '@/components/ui/icon';
 import { Stack } from '@/components/ui/stack';
 import { Text } from '@/components/ui/text';
-import type { Readiness } from '@/core/figures/readiness';
 import {
   replacementText,
   runwayText,
   UNKNOWN_MARK,
   verdictReason,
-  verdictText,
   wayToSafety,
 } from '@/core/figures/readiness-words';
+import { verdictHeading, type Leap } from '@/core/leap';
 import { useMoney } from '@/hooks/profile/use-profile';
 
 import { FigureStrip } from './figure-strip';
 
-function markOf({ safe, runwayHolds }: Readiness) {
+export const WHAT_IF_BASIS = 'A what-if. Nothing is saved.';
+
+function markOf({ isGreen, readiness: { safe } }: Leap) {
+  if (isGreen) return { name: 'checkmark', tone: 'progress' } as const;
   if (safe === null) return { name: 'help', tone: 'neutral' } as const;
-  // A replaced salary with too little runway is safe by the formula, but gets no green tick.
-  if (runwayHolds === false)
-    return { name: safe ? 'alert' : 'hourglass-outline', tone: 'streak' } as const;
-  return { name: 'checkmark', tone: 'progress' } as const;
+  return { name: safe ? 'alert' : 'hourglass-outline', tone: 'streak' } as const;
 }
 
-export function ReadinessSummary({ readiness, basis }: { readiness: Readiness; basis: string }) {
+export function ReadinessSummary({ leap, basis }: { leap: Leap; basis: string }) {
   const money = useMoney();
+  const { readiness } = leap;
   const { runwayMonths, replacementPct, shortfall } = readiness;
   const way = wayToSafety(readiness, money);
   return (
@@ -33,7 +33,7 @@ export function ReadinessSummary({ readiness, basis }: { readiness: Readiness; b
         <RowIcon {...markOf(readiness)} round />
         <Stack fill>
           <Text variant="heading" aria-live="polite">
-            {verdictText(readiness)}
+            {verdictHeading(leap, money)}
           </Text>
           <Text variant="note" color="quiet">
             {basis}

@@ -81,7 +81,7 @@ export function HomeFigures({ countdown, journey }: Props) {
         <Figure
           value={countdown.label}
           caption={countdown.phase === 'ahead' ? 'to your leap' : formatDay(leapDate)}
-          onPress={openProgress}
+          onPress={() => router.navigate(ROUTES.leap)}
         />
         <Rule />
         {replacementPct === null ? (

@@ -1,15 +1,14 @@
 import { TOOLS } from '@/content/tools';
-import type { Day } from '@/core/days';
-import { dateOf } from '@/core/days';
-import { clientsNeeded, floorRate, type FloorRate } from '@/core/figures/pricing';
-import { assessReadiness, type Readiness } from '@/core/figures/readiness';
+import { dateOf, formatDay, type Day } from '@/core/days';
 import {
-  runwayText,
-  verdictReason,
-  verdictText,
-  wayToSafety,
-  type MoneyWriter,
-} from '@/core/figures/readiness-words';
+  clientsNeeded,
+  clientsText,
+  floorRate,
+  priceText,
+  type FloorRate,
+} from '@/core/figures/pricing';
+import { runwayText, wayToSafety, type MoneyWriter } from '@/core/figures/readiness-words';
+import { assessLeap, conditionWords, leapSentences, leapWords, type Leap } from '@/core/leap';
 import { formatMoney } from '@/core/money/format';
 import { oncePer } from '@/core/once-per';
 import { daysInStage, groupByStage, LEAD_STAGE_NAMES } from '@/core/pipeline/stages';
@@ -19,7 +18,7 @@ import type { Offer } from '@/core/records/offer';
 import type { Lead, LeadIncome } from '@/core/records/pipeline';
 import type { Profile, RateAssumptions } from '@/core/records/profile';
 import { countOf } from '@/core/text/counts';
-import { joined } from '@/core/text/lines';
+import { clip, joined } from '@/core/text/lines';
 
 import { UNREAD, type Readable } from './readable';
 
@@ -45,16 +44,28 @@ const moneyOf =
   (amount) =>
     formatMoney(amount, currency, 'en');
 
-const verdictOf = (readiness: Readiness, money: MoneyWriter) =>
-  joined(
-    [`${verdictText(readiness)}.`, verdictReason(readiness, money), wayToSafety(readiness, money)],
-    ' ',
-  );
+/** The verdict, the date and, as room allows, the unmet conditions, as the screens word them. */
+function leapText(leap: Leap, { leftOn }: Profile, money: MoneyWriter, room: Detail): string {
+  const { verdict, date } = leapSentences(leap, money);
+  if (leftOn) return `Left the job on ${formatDay(leftOn)}. ${leapWords(leap, money).reason}`;
+  if (room.items === 0) return `${verdict} Leaving month: ${leapWords(leap, money).when}.`;
+  const unmet = leap.conditions
+    .filter(({ met }) => !met)
+    .slice(0, room.items + 1)
+    .map((condition) => room.quote(conditionWords(condition, money).text));
+  const conditions = unmet.length > 0 && `Conditions not yet met: ${unmet.join('; ')}.`;
+  return joined([verdict, conditions || wayToSafety(leap.readiness, money), date], ' ');
+}
 
-function readinessLines({ profile, leadIncome }: Facts, money: MoneyWriter): string[] {
+// The tax share matters only to a what-if.
+const leapOf = ({ profile, today }: Facts, leadIncome: readonly LeadIncome[]) =>
+  assessLeap({ figures: profile, plan: profile.leapPlan, leadIncome, taxPct: 0, today });
+
+function readinessLines(facts: Facts, money: MoneyWriter, room: Detail): string[] {
+  const { profile, leadIncome } = facts;
   if (leadIncome === UNREAD) return [`Side income, salary replacement and runway: ${UNREAD}.`];
-  const readiness = assessReadiness(profile, leadIncome);
-  const { sideIncome, replacementPct, runwayMonths, shortfall, missing } = readiness;
+  const leap = leapOf(facts, leadIncome);
+  const { sideIncome, replacementPct, runwayMonths, shortfall, missing } = leap.readiness;
   const amount = (figure: number | null) => (figure === null ? 'unknown' : money(figure));
   const side = sideIncome || profile.sideIncome !== null ? money(sideIncome) : 'none entered';
   return [
@@ -62,7 +73,7 @@ function readinessLines({ profile, leadIncome }: Facts, money: MoneyWriter): str
     `Salary replacement: ${replacementPct === null ? 'unknown' : `${replacementPct}%`}. Runway: ${runwayMonths === null ? 'unknown' : runwayText(runwayMonths)}.`,
     joined(
       [
-        `Ready to quit, by the app's sums: ${verdictOf(readiness, money)}`,
+        `Ready to quit, by the app's sums: ${leapText(leap, profile, money, room)}`,
         missing.length > 0 && `Unknown figures are entered in the ${TOOLS.runway.name}.`,
       ],
       ' ',
@@ -112,10 +123,10 @@ export function factSheet(facts: Facts, { quote, items }: Detail): string[] {
   const { profile, rateAssumptions: assumed } = facts;
   const money = moneyOf(profile);
   const floor = assumed === UNREAD ? null : floorRate(profile.monthlySalary, assumed);
-  const offerText = ({ name, price, weeks }: Offer) => {
-    const clients = floor && clientsNeeded(floor, price);
-    const needs = clients && `needs ${countOf(clients, 'client')} a month`;
-    return joined([`${quote(name)} at ${money(price)} for ${countOf(weeks, 'week')}`, needs], ', ');
+  const offerText = (offer: Offer) => {
+    const clients = floor && clientsNeeded(floor, offer.price);
+    const needs = clients && `needs ${clientsText(clients, offer.billing)}`;
+    return joined([`${quote(offer.name)} at ${priceText(offer, money)}`, needs], ', ');
   };
   const nicheText = ({ who, problem }: Niche) =>
     joined([quote(who), problem && `(${quote(problem)})`], ' ');
@@ -123,7 +134,7 @@ export function factSheet(facts: Facts, { quote, items }: Detail): string[] {
     profile.figuresUpdatedAt
       ? `Fact sheet (figures as of ${dateOf(profile.figuresUpdatedAt)}):`
       : 'Fact sheet:',
-    ...readinessLines(facts, money),
+    ...readinessLines(facts, money, { quote, items }),
     floorLine(floor, assumed, money),
     `Offers: ${savedText(facts.offers, TOOLS.offer.name, items, offerText)}.`,
     `Niches: ${savedText(facts.niches, TOOLS.niche.name, Math.ceil(items / 2), nicheText)}.`,
@@ -132,16 +143,17 @@ export function factSheet(facts: Facts, { quote, items }: Detail): string[] {
 }
 
 /** The sums that answer a question, to go beside it. A small model overlooks the fact sheet. */
-export function sumsFor(
-  topic: FigureTopic,
-  { profile, leadIncome, rateAssumptions }: Facts,
-): string {
+export function sumsFor(topic: FigureTopic, facts: Facts): string {
+  const { profile, leadIncome, rateAssumptions } = facts;
   if (leadIncome === UNREAD || rateAssumptions === UNREAD) return '';
   const money = moneyOf(profile);
   const floor = floorRate(profile.monthlySalary, rateAssumptions);
   const sums =
     topic === 'readiness'
-      ? verdictOf(assessReadiness(profile, leadIncome), money)
+      ? leapText(leapOf(facts, leadIncome), profile, money, {
+          items: 1,
+          quote: (text) => clip(text, 50),
+        })
       : floor &&
         `To replace your salary you need at least ${money(floor.dayRate)} a day, or ${money(floor.hourRate)} an hour.`;
   return sums ? `\nBuild your reply on the app's own sums: "${sums}"` : '';

@@ -1,4 +1,5 @@
 import { fromCents, toCents } from '@/core/money/amount';
+import type { Offer } from '@/core/records/offer';
 import type { RateAssumptions } from '@/core/records/profile';
 import { countOf } from '@/core/text/counts';
 
@@ -26,10 +27,20 @@ export function floorRate(salary: number | null, assumed: RateAssumptions): Floo
   };
 }
 
-/** Sales a month at that price to reach the floor. `null` for a free offer, which never does. */
-export function clientsNeeded(floor: FloorRate, price: number): number | null {
+/** Clients paying that price in a month to bill that much. `null` for a free offer. */
+export function clientsNeeded(
+  floor: Pick<FloorRate, 'monthlyRevenue'>,
+  price: number,
+): number | null {
   return price === 0 ? null : Math.ceil(toCents(floor.monthlyRevenue) / toCents(price));
 }
+
+/** A retainer's clients stay, where a one-off offer needs new ones every month. */
+export const clientsText = (clients: number, billing: Offer['billing']): string =>
+  `${countOf(clients, 'client')} ${billing === 'monthly' ? 'at a time' : 'a month'}`;
+
+export const priceText = (offer: Pick<Offer, 'price' | 'billing' | 'weeks'>, money: MoneyWriter) =>
+  `${money(offer.price)} ${offer.billing === 'monthly' ? 'a month' : `for ${countOf(offer.weeks, 'week')}`}`;
 
 export function assumptionsText(
   assumed: RateAssumptions,

@@ -4,14 +4,19 @@ import type { RunwaySnapshot } from '@/core/records/runway';
 export interface HeatCell {
   day: Day;
   week: number;
-  /** 0 is Monday. */
+  /** 0 is the week's first day. */
   weekday: number;
   counted: boolean;
 }
 
 /** Every day of the last `weeks` calendar weeks, up to today. */
-export function heatCells(countedDays: readonly Day[], today: Day, weeks: number): HeatCell[] {
-  const first = addDays(weekStart(today), -7 * (weeks - 1));
+export function heatCells(
+  countedDays: readonly Day[],
+  today: Day,
+  weeks: number,
+  firstWeekday = 1,
+): HeatCell[] {
+  const first = addDays(weekStart(today, firstWeekday), -7 * (weeks - 1));
   const counted = new Set(countedDays.filter((day) => day >= first));
   return Array.from({ length: daysBetween(first, today) + 1 }, (_, offset) => {
     const day = addDays(first, offset);

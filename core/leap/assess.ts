@@ -13,3 +13,10 @@ export function assessLeap(saved: LeapInputs, whatIf: WhatIf = {}): Leap {
   const inputs = withWhatIf(saved, whatIf);
   return { ...verdictOn(inputs), date: leapDateOf(inputs), inputs };
 }
+
+/** The blank figures that the date, the notice day or the chart is waiting for. */
+export function figuresToAsk({ inputs: { figures, plan } }: Leap) {
+  const given = { ...figures, ...plan };
+  const wanted = ['savings', 'monthlyExpenses', 'monthlySaving', 'notice'] as const;
+  return wanted.filter((figure) => given[figure] === null);
+}

@@ -1,4 +1,4 @@
-export { assessLeap, type Leap } from './assess';
+export { assessLeap, figuresToAsk, type Leap } from './assess';
 export { noticeDayFor } from './calendar';
 export type { Condition } from './conditions';
 export type { Dated, LeapDate } from './date';

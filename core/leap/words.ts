@@ -1,12 +1,13 @@
-import { formatDay, type Day } from '@/core/days';
+import { daysBetween, formatDay, type Day } from '@/core/days';
 import { verdictReason, verdictText, type MoneyWriter } from '@/core/figures/readiness-words';
 import { countOf } from '@/core/text/counts';
 import { clip, joined } from '@/core/text/lines';
 import { NUMBER_WORDS } from '@/core/text/number-words';
 
 import type { Leap } from './assess';
+import { monthsBetween } from './calendar';
 import type { Condition, Verdict } from './conditions';
-import type { Dated, NeededFigure, Remedy } from './date';
+import type { Dated, LeapDate, NeededFigure, Remedy } from './date';
 
 const NEEDED_NAMES: Record<NeededFigure, string> = {
   monthlyExpenses: 'your monthly expenses',
@@ -26,7 +27,10 @@ export function tallyText(conditions: readonly Condition[]): string {
   return `${met} of ${conditions.length > 1 ? 'your ' : ''}${conditions.length} conditions met`;
 }
 
-function verdictHeading({ readiness, conditions, isGreen }: Verdict, money: MoneyWriter): string {
+export function verdictHeading(
+  { readiness, conditions, isGreen }: Verdict,
+  money: MoneyWriter,
+): string {
   const { safe, runwayHolds, runwayMonths, replacementPct, shortfall } = readiness;
   if (isGreen || !safe) return verdictText(readiness);
   if (shortfall === null) return 'Safe by salary, but your expenses are unknown';
@@ -109,6 +113,25 @@ export const leapWords = (leap: Leap, money: MoneyWriter) => ({
 
 export const monthsAwayText = ({ monthsAway }: Dated): string =>
   ['this month', 'next month'][monthsAway] ?? `${monthsAway} months from now`;
+
+/** How the day to leave lies against the user's leap date. */
+export function gapText(leaveOn: Day, leapDate: Day): string {
+  const months = Math.abs(monthsBetween(leapDate, leaveOn));
+  const days = Math.abs(daysBetween(leapDate, leaveOn));
+  if (days === 0) return `Your leap date matches: ${formatDay(leapDate)}.`;
+  const gap = days > 30 ? countOf(months, 'month') : countOf(days, 'day');
+  return `Your leap date, ${formatDay(leapDate)}, is ${gap} ${leapDate < leaveOn ? 'too early' : 'later than it needs to be'}.`;
+}
+
+/** What a what-if does to the date. */
+export function changeText(saved: LeapDate, tried: LeapDate): string {
+  if (tried.kind !== 'dated') return 'No date with these changes';
+  const month = monthText(tried.leaveOn);
+  if (saved.kind !== 'dated') return month;
+  const moved = tried.monthsAway - saved.monthsAway;
+  if (moved === 0) return `Still ${month}`;
+  return `${month}: ${countOf(Math.abs(moved), 'month')} ${moved < 0 ? 'sooner' : 'later'}`;
+}
 
 /** The verdict and the date, each in plain sentences. */
 export function leapSentences(leap: Leap, money: MoneyWriter) {

@@ -5,12 +5,12 @@ import { countOf } from '@/core/text/counts';
 /** Days from entering a stage to the next contact. Won and lost leads are not chased. */
 const DAYS_TO_CHASE: Partial<Record<LeadStage, number>> = {
   identified: 7,
-  contacted: 5,
+  contacted: 7,
   replied: 1,
   discovery_call: 2,
-  proposal: 3,
+  proposal: 4,
 };
-const DAYS_AFTER_CONTACT = 5;
+const DAYS_AFTER_CONTACT = 7;
 
 /** The day that was set, or else the stage's own. `null` for a won or lost lead. */
 export function nextContactDay({ stage, stageChangedAt, nextContactOn }: Lead): Day | null {

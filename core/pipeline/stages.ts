@@ -1,5 +1,7 @@
 import { daysBetween, localDay, type Day } from '@/core/days';
 import { LEAD_STAGES, type Lead, type LeadStage } from '@/core/records/pipeline';
+import { folded } from '@/core/text/fold';
+import { oneLine } from '@/core/text/lines';
 
 export const LEAD_STAGE_NAMES: Record<LeadStage, string> = {
   identified: 'Identified',
@@ -24,3 +26,13 @@ export const isOpenLead = ({ stage }: Lead): boolean => stage !== 'won' && stage
 
 export const daysInStage = (lead: Lead, today: Day): number =>
   Math.max(0, daysBetween(localDay(lead.stageChangedAt), today));
+
+export const isAdvance = (from: LeadStage, to: LeadStage): boolean =>
+  to !== 'lost' && (from === 'lost' || LEAD_STAGES.indexOf(to) > LEAD_STAGES.indexOf(from));
+
+type Named = Pick<Lead, 'name' | 'company'>;
+
+const isSameText = (a = '', b = '') => oneLine(folded(a)) === oneLine(folded(b));
+
+export const isSameLead = (a: Named, b: Named): boolean =>
+  isSameText(a.name, b.name) && isSameText(a.company, b.company);

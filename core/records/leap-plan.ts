@@ -2,6 +2,8 @@ import { z } from 'zod';
 
 import { dayField, idField, moneyField, requiredText, wholeField } from './fields';
 
+export const MAX_OTHER_CONDITIONS = 10;
+
 /** The user's own terms for leaving. `null` is a figure not given, or a condition not set. */
 export const leapPlanSchema = z.object({
   monthlySaving: moneyField.nullable().default(null),
@@ -19,7 +21,7 @@ export const leapPlanSchema = z.object({
     .array(
       z.object({ id: idField, text: requiredText(200, 'Write the condition.'), met: z.boolean() }),
     )
-    .max(10)
+    .max(MAX_OTHER_CONDITIONS)
     .default([]),
 });
 export type LeapPlan = z.infer<typeof leapPlanSchema>;

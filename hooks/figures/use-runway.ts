@@ -1,34 +1,27 @@
 import { useWatch } from 'react-hook-form';
 
-import { assessReadiness, type Figures } from '@/core/figures/readiness';
-import { sumMoney } from '@/core/money/amount';
-import { moneyFieldText } from '@/core/money/format';
+import type { Figures } from '@/core/figures/readiness';
+import { assessLeap } from '@/core/leap';
 import { figuresFormSchema } from '@/core/records/figures-form';
 import { useDraftForm } from '@/hooks/form/use-draft-form';
 import { useProfile } from '@/hooks/profile/use-profile';
-import { useRecords } from '@/hooks/storage/use-stored';
 import { deviceLocale } from '@/services/device/locale';
 import { saveFigures } from '@/services/profile/details';
-import { leadIncomeStore } from '@/services/records/figures';
 
+import { figureTexts } from './use-figure-fields';
 import { useFiguresAge } from './use-figures-age';
+import { useLeapInputs } from './use-leap';
 
 export function useRunway() {
   const profile = useProfile();
-  const leadIncome = useRecords(leadIncomeStore).records;
+  const inputs = useLeapInputs();
   const age = useFiguresAge();
   const locale = deviceLocale();
   const schema = figuresFormSchema(locale);
   const draft = useDraftForm({
     draftKey: 'runway',
     schema,
-    defaults: {
-      savings: moneyFieldText(profile.savings, locale),
-      safetyMonths: String(profile.safetyMonths),
-      monthlyExpenses: moneyFieldText(profile.monthlyExpenses, locale),
-      sideIncome: moneyFieldText(profile.sideIncome, locale),
-      monthlySalary: moneyFieldText(profile.monthlySalary, locale),
-    },
+    defaults: figureTexts(profile, locale),
     save: saveFigures,
     savedMessage: 'Figures saved',
   });
@@ -40,8 +33,8 @@ export function useRunway() {
   return {
     draft,
     /** Follows the typing. There is none while a field cannot be read. */
-    readiness: typed && assessReadiness(typed, leadIncome),
+    leap: typed && assessLeap({ ...inputs, figures: typed }),
     basis: isSaved ? age : 'Not saved yet',
-    wonMonthly: sumMoney(leadIncome.map((income) => income.monthly)),
+    isSaved,
   };
 }

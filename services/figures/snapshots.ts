@@ -21,3 +21,9 @@ export async function recordSnapshot(): Promise<Stored> {
     safe,
   });
 }
+
+/** The change stands even if its snapshot cannot be written, so its own outcome is the one told. */
+export async function withSnapshot(change: Stored): Promise<Stored> {
+  if (change.ok) await recordSnapshot();
+  return change;
+}

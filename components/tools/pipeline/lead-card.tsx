@@ -5,11 +5,12 @@ import { Card } from '@/components/ui/card';
 import { Text } from '@/components/ui/text';
 import { Touchable } from '@/components/ui/touchable';
 import { SPACE } from '@/constants/theme';
+import { dueLeads, dueText } from '@/core/pipeline/follow-up';
 import { daysInStage, isOpenLead } from '@/core/pipeline/stages';
 import type { Lead } from '@/core/records/pipeline';
 import { countOf } from '@/core/text/counts';
 import { openRecord } from '@/hooks/navigation';
-import { useLeadIncome } from '@/hooks/pipeline/use-lead-income';
+import { useLeadIncome } from '@/hooks/pipeline/use-leads';
 import { useMoney } from '@/hooks/profile/use-profile';
 import { useIsCramped } from '@/hooks/ui/use-text-scale';
 import { useToday } from '@/hooks/use-today';
@@ -17,15 +18,18 @@ import { useToday } from '@/hooks/use-today';
 export function LeadCard({ lead, onMove }: { lead: Lead; onMove(lead: Lead): void }) {
   const money = useMoney();
   const cramped = useIsCramped();
-  const monthly = useLeadIncome(lead.id);
-  const days = daysInStage(lead, useToday());
+  const client = useLeadIncome(lead.id);
+  const today = useToday();
+  const days = daysInStage(lead, today);
+  const [due] = dueLeads([lead], today);
+  const chase = due && dueText(due.daysLate);
   const detail = [lead.company, lead.value && money(lead.value)].filter(Boolean).join(' · ');
   const waiting = isOpenLead(lead) && days > 0 ? `${countOf(days, 'day')} in this stage` : '';
-  const income = monthly === undefined ? '' : `Counts as ${money(monthly)} a month`;
+  const income = client && `Counts as ${money(client.monthly)} a month`;
   return (
     <Card style={[styles.card, !cramped && styles.row]}>
       <Touchable
-        label={[lead.name, detail, income || waiting].filter(Boolean).join(', ')}
+        label={[lead.name, detail, income || waiting, chase].filter(Boolean).join(', ')}
         onPress={() => openRecord('pipeline', lead.id)}
         style={[styles.words, !cramped && styles.fill]}
       >
@@ -40,6 +44,11 @@ export function LeadCard({ lead, onMove }: { lead: Lead; onMove(lead: Lead): voi
         {!!(income || waiting) && (
           <Text variant="caption" color={income ? 'progress' : 'quiet'}>
             {income || waiting}
+          </Text>
+        )}
+        {chase && (
+          <Text variant="caption" color="streak">
+            {chase}
           </Text>
         )}
       </Touchable>

@@ -1,0 +1,59 @@
+import { useWatch } from 'react-hook-form';
+
+import { moneyFieldText } from '@/core/money/format';
+import { parseMoney } from '@/core/money/parse';
+import type { Lead } from '@/core/records/pipeline';
+import { winFormSchema } from '@/core/records/pipeline-forms';
+import { reportSave, showSuccess } from '@/hooks/feedback';
+import { useDraftForm } from '@/hooks/form/use-draft-form';
+import { usePreferences } from '@/hooks/profile/use-profile';
+import { deviceLocale } from '@/services/device/locale';
+import { endLeadIncome, recordWin } from '@/services/pipeline/income';
+import { incomeDraftKey } from '@/services/pipeline/leads';
+
+import { useLeadIncome, usePayments } from './use-leads';
+
+export function useWinForm(lead: Lead, onAnswered: () => void) {
+  const locale = deviceLocale();
+  const client = useLeadIncome(lead.id);
+  const { taxPct } = usePreferences().rateAssumptions;
+  const { status, payments } = usePayments(lead.id);
+  const hasPayments = payments.length > 0;
+  // Answering "once" a second time must not record the same fee again.
+  const takesFee = (billing: string) => billing !== 'once' || !hasPayments;
+  const draft = useDraftForm({
+    draftKey: incomeDraftKey(lead.id),
+    schema: winFormSchema(locale, hasPayments),
+    defaults: {
+      billing: client ? 'monthly' : '',
+      fee: moneyFieldText(client ? client.fee : lead.value, locale),
+      counted: moneyFieldText(client?.taxPct === undefined ? client?.monthly : null, locale),
+      status: 'owed',
+    },
+    save: (terms) =>
+      recordWin(lead.id, takesFee(terms.billing) ? terms : { ...terms, fee: null }, taxPct),
+    onSaved({ billing }) {
+      showSuccess(billing === 'monthly' ? 'Counted as side income' : 'Saved as one-off work');
+      onAnswered();
+    },
+  });
+  const [billing, feeText] = useWatch({ control: draft.form.control, name: ['billing', 'fee'] });
+  const fee = parseMoney(feeText, locale);
+
+  async function leaveUncounted() {
+    if (!reportSave(await endLeadIncome(lead.id), client && 'No longer counted')) return;
+    draft.discard();
+    onAnswered();
+  }
+
+  return {
+    draft,
+    billing,
+    taxPct,
+    fee: fee.ok ? fee.value : null,
+    asksFee: takesFee(billing),
+    isLoading: status === 'loading',
+    counts: client !== undefined,
+    leaveUncounted,
+  };
+}
