@@ -30,7 +30,7 @@ export function ReadinessSummary({ leap, basis }: { leap: Leap; basis: string })
   return (
     <>
       <Stack row gap="snug">
-        <RowIcon {...markOf(readiness)} round />
+        <RowIcon {...markOf(leap)} round />
         <Stack fill>
           <Text variant="heading" aria-live="polite">
             {verdictHeading(leap, money)}

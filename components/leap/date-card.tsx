@@ -8,6 +8,8 @@ import { savingsPath } from '@/core/leap/savings-path';
 import { moveLeapDate } from '@/hooks/figures/use-leap';
 import { useMoney, useProfile } from '@/hooks/profile/use-profile';
 
+import { SavingsChart } from './savings-chart';
+
 export function DateCard({ leap, isTrying }: { leap: Leap; isTrying: boolean }) {
   const { leapDate } = useProfile();
   const { when, notice, why } = leapWords(leap, useMoney());

@@ -81,7 +81,7 @@ function noticeText({ noticeOn, leaveOn }: Dated, today: Day): string {
   if (!noticeOn) return 'Add your notice period, which can make this later.';
   if (noticeOn === leaveOn) return 'You have no notice to give.';
   if (noticeOn === today) return 'That means giving notice today.';
-  return `Give notice in ${monthText(noticeOn)}, on ${formatDay(noticeOn, 'D MMMM')}.`;
+  return `Give notice on ${formatDay(noticeOn)}.`;
 }
 
 function dateWords({ date, inputs }: Leap, money: MoneyWriter) {

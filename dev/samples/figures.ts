@@ -1,6 +1,9 @@
+import { afterTax } from '@/core/figures/income';
 import { assessReadiness } from '@/core/figures/readiness';
+import { NO_PLAN } from '@/core/records/leap-plan';
+import type { Payment } from '@/core/records/payment';
 import type { Lead, LeadIncome } from '@/core/records/pipeline';
-import type { Profile } from '@/core/records/profile';
+import { DEFAULT_PREFERENCES, type Profile } from '@/core/records/profile';
 import type { RunwaySnapshot } from '@/core/records/runway';
 
 import type { Calendar } from './calendar';
@@ -68,7 +71,24 @@ const LEADS = [
   },
 ] as const;
 
-const leadIncome: LeadIncome[] = ['lead-0', 'lead-2'].map((leadId) => ({ leadId, monthly: 650 }));
+const MONTHLY_FEE = 650;
+const { taxPct } = DEFAULT_PREFERENCES.rateAssumptions;
+const leadIncome = ['lead-0', 'lead-2'].map((leadId): LeadIncome => ({
+  leadId,
+  monthly: afterTax(MONTHLY_FEE, taxPct),
+  fee: MONTHLY_FEE,
+  taxPct,
+}));
+
+const PAYMENTS = [
+  ['lead-0', 450, 'paid', '2026-08-19'],
+  ['lead-0', 450, 'paid', '2026-09-15'],
+  ['lead-0', MONTHLY_FEE, 'paid', '2026-11-02'],
+  ['lead-0', MONTHLY_FEE, 'paid', '2026-12-01'],
+  ['lead-2', MONTHLY_FEE, 'paid', '2026-12-14'],
+  ['lead-0', MONTHLY_FEE, 'paid', '2027-01-02'],
+  ['lead-2', MONTHLY_FEE, 'owed', '2027-01-14'],
+] as const;
 
 const MONTHLY_CLIENTS_ON = {
   '2026-05-11': 0,
@@ -88,6 +108,14 @@ export function sampleFigures({ day, moment }: Calendar) {
     monthlySalary: 5200,
     currency: 'GBP',
     leapDate: day('2027-06-30'),
+    leapPlan: {
+      ...NO_PLAN,
+      monthlySaving: 1800,
+      notice: { count: 2, unit: 'month' },
+      leastClients: 4,
+      savingsFloor: 10_000,
+      others: [{ id: 'consent', text: 'Written consent for outside work', met: true }],
+    },
     savings: 14_000,
     monthlyExpenses: 3600,
     sideIncome: 0,
@@ -110,5 +138,13 @@ export function sampleFigures({ day, moment }: Calendar) {
       return { id: `snapshot-${on}`, at: moment(on), runwayMonths, replacementPct, safe };
     },
   );
-  return { profile, leads, leadIncome, runwaySnapshots };
+  const payments = PAYMENTS.map(([leadId, amount, status, on], at): Payment => ({
+    id: `payment-${at}`,
+    leadId,
+    amount,
+    status,
+    day: day(on),
+    isMonthlyFee: amount === MONTHLY_FEE,
+  }));
+  return { profile, leads, leadIncome, payments, runwaySnapshots };
 }

@@ -8,6 +8,7 @@ import { addDays } from '@/core/days';
 import { surveyJourney } from '@/core/journey';
 import { assessMomentum } from '@/core/momentum';
 import { MAX_MONEY } from '@/core/money/amount';
+import { NO_PLAN } from '@/core/records/leap-plan';
 import { LEAD_STAGES } from '@/core/records/pipeline';
 import { DEFAULT_PREFERENCES } from '@/core/records/profile';
 
@@ -76,6 +77,26 @@ test('gives the figures that the screens show', () => {
   expect(text).toContain('Check-up at £900 for 2 weeks, needs 11 clients a month');
   expect(text).toContain('Leads: 1 proposal; one last moved 10 days ago');
   expect(text).toContain(`module 1 of 15, "${MODULES[0].title}"`);
+});
+
+test('tells the coach the verdict, the conditions and the date as the screens do', () => {
+  const plan = {
+    ...NO_PLAN,
+    monthlySaving: 500,
+    notice: { count: 1, unit: 'month' },
+    leastSavings: 20_000,
+  };
+  const text = textOf({ profile: { ...profile, savings: 18_000, leapPlan: plan } });
+  expect(text).toContain('Safe by savings; 0 of 1 conditions met');
+  expect(text).toContain('Conditions not yet met: £20,000 saved');
+  expect(text).toMatch(/leave in May 2027.*notice on 7 April 2027/);
+  expect(text).not.toContain('Safe to quit');
+});
+
+test('gives a retainer by the month', () => {
+  expect(textOf({ offers: [{ ...offer, price: 600, weeks: 52, billing: 'monthly' }] })).toContain(
+    'Check-up at £600 a month, needs 16 clients at a time',
+  );
 });
 
 test('names what is unknown, and the tool that supplies it', () => {
@@ -150,6 +171,12 @@ test('fits 2,500 characters with every part present, however much the user has s
           blockers: [long(150), long(150), long(150)],
           currency: 'XOF',
           leapDate: '2099-09-27',
+          leapPlan: {
+            ...NO_PLAN,
+            monthlySaving: amounts.savings,
+            leastClients: 100,
+            others: Array(10).fill({ text: long(200), met: false }),
+          },
           safetyMonths: 60,
           figuresUpdatedAt: at,
         },
