@@ -3,13 +3,14 @@ import type { ReactNode } from 'react';
 
 import { Button } from '@/components/ui/button';
 import { InnerHeader } from '@/components/ui/header';
-import { Notice } from '@/components/ui/notice';
 import { Screen } from '@/components/ui/screen';
 import { ROUTES } from '@/constants/routes';
 import type { DraftControls } from '@/hooks/form/use-draft-form';
+import { useLeavingQuestion } from '@/hooks/form/use-typing';
 import { goBack } from '@/hooks/navigation';
 
 import { DeleteButton } from './delete-button';
+import { DraftNotice } from './draft-signs';
 
 interface Props {
   title: string;
@@ -23,6 +24,7 @@ interface Props {
 export function FormScreen({ title, draft, saveLabel = 'Save', onDelete, children }: Props) {
   // After a reload there is no screen behind this one, so Back opens the list that it belongs to.
   const list = (usePathname().replace(/\/[^/]*$/, '') || ROUTES.home) as Href;
+  useLeavingQuestion(draft.draftKey);
   return (
     <Screen
       header={
@@ -34,13 +36,7 @@ export function FormScreen({ title, draft, saveLabel = 'Save', onDelete, childre
       }
       footer={<Button label={saveLabel} busy={draft.saving} onPress={draft.submit} />}
     >
-      {draft.restored && (
-        <Notice
-          icon="create-outline"
-          text="You have changes that are not saved yet."
-          action={{ label: 'Discard', onPress: draft.discard }}
-        />
-      )}
+      <DraftNotice draft={draft} />
       {children}
     </Screen>
   );

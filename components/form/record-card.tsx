@@ -4,8 +4,12 @@ import { Card } from '@/components/ui/card';
 import { Stack } from '@/components/ui/stack';
 import { Text } from '@/components/ui/text';
 import type { ToolId } from '@/content/tools';
+import { recordDraftKey } from '@/hooks/form/use-record-form';
+import { useHasDraft } from '@/hooks/form/use-typing';
 import { openRecord } from '@/hooks/navigation';
 import { useTextScale } from '@/hooks/ui/use-text-scale';
+
+import { DraftTag, UNSAVED } from './draft-signs';
 
 interface Props {
   tool: ToolId;
@@ -31,7 +35,9 @@ export function RecordCard({ tool, id, title, mark, text = '', facts, spoken, ch
   const foot = facts?.filter(Boolean).join(' · ');
   // A mark that leaves the title less than this goes under it.
   const flexBasis = NARROWEST_TITLE * useTextScale();
-  const label = [title, spoken, preview, foot].filter(Boolean).join(', ');
+  const draftKey = recordDraftKey(tool, id);
+  const unsaved = useHasDraft(draftKey) && UNSAVED;
+  const label = [title, spoken, preview, foot, unsaved].filter(Boolean).join(', ');
   return (
     <Card gap="sm" label={label} onPress={() => openRecord(tool, id)}>
       <Stack row wrap gap="sm" align="flex-start">
@@ -53,6 +59,7 @@ export function RecordCard({ tool, id, title, mark, text = '', facts, spoken, ch
           {foot}
         </Text>
       )}
+      <DraftTag draftKey={draftKey} />
     </Card>
   );
 }

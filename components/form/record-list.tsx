@@ -11,10 +11,12 @@ import { Stack } from '@/components/ui/stack';
 import { NEW_RECORD } from '@/constants/routes';
 import { SPACE } from '@/constants/theme';
 import { TOOLS, type ToolId } from '@/content/tools';
+import { recordDraftKey } from '@/hooks/form/use-record-form';
 import { openRecord } from '@/hooks/navigation';
 import { useRecords } from '@/hooks/storage/use-stored';
 import type { Collection } from '@/services/storage/collection';
 
+import { DraftLink } from './draft-signs';
 import { ToolHeader, ToolScreen } from './tool-screen';
 
 interface Props<Item> {
@@ -24,8 +26,6 @@ interface Props<Item> {
   blank: { title: string; text: string };
   addLabel: string;
   addIcon?: IconName;
-  /** Opens the tool's form for a new record unless given. */
-  onAdd?(): unknown;
   above?: ReactNode;
   /** Sorts the records that are loaded, in place of the order in which they were added. */
   order?(one: Item, other: Item): number;
@@ -41,18 +41,19 @@ export function RecordList<Item>({
   blank,
   addLabel,
   addIcon = 'add',
-  onAdd,
   above,
   order,
 }: Props<Item>) {
   const [wanted, setWanted] = useState(RECORDS_PER_LOAD);
   const { status, records, hasOlder } = useRecords(collection, wanted);
-  const add = { label: addLabel, onPress: onAdd ?? (() => openRecord(tool, NEW_RECORD)) };
+  const add = { label: addLabel, onPress: () => openRecord(tool, NEW_RECORD) };
+  const draftLink = <DraftLink draftKey={recordDraftKey(tool)} onOpen={add.onPress} />;
   const addButton = <Button icon={addIcon} {...add} />;
 
   if (records.length === 0) {
     return (
       <ToolScreen tool={tool} status={status} footer={status === 'damaged' && addButton}>
+        {draftLink}
         <BlankSlate icon={TOOLS[tool].icon} {...blank} action={add} />
       </ToolScreen>
     );
@@ -68,6 +69,7 @@ export function RecordList<Item>({
         ListHeaderComponent={
           <Stack gap="md" style={!!above && { paddingTop: SPACE.snug }}>
             <Loaded status={status} partly>
+              {draftLink}
               {above}
             </Loaded>
           </Stack>

@@ -1,10 +1,10 @@
 import type { ReactNode } from 'react';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import { CORNER, SPACE } from '@/constants/theme';
 import { useColors } from '@/hooks/ui/use-colors';
+import { useErrorInView } from '@/hooks/ui/use-error-in-view';
 
-import { Stack } from './stack';
 import { Text } from './text';
 
 export interface FieldProps {
@@ -15,8 +15,9 @@ export interface FieldProps {
 
 /** A label above a control, and its hint or error below. */
 export function Field({ label, hint, error, children }: FieldProps & { children: ReactNode }) {
+  const view = useErrorInView(!!error);
   return (
-    <Stack style={styles.field}>
+    <View ref={view} style={styles.field}>
       <Text variant="label">{label}</Text>
       {children}
       {!!error && (
@@ -29,7 +30,7 @@ export function Field({ label, hint, error, children }: FieldProps & { children:
           {hint}
         </Text>
       )}
-    </Stack>
+    </View>
   );
 }
 

@@ -4,6 +4,7 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { SIZE, SPACE } from '@/constants/theme';
 import { useColors } from '@/hooks/ui/use-colors';
+import { FieldScroller } from '@/hooks/ui/use-error-in-view';
 import { useToastClearance } from '@/hooks/ui/use-toast-clearance';
 
 import { AboveKeyboard, KeyboardAwareScrollView, KeyboardStickyView } from './keyboard';
@@ -85,7 +86,7 @@ export function Screen({ header, footer, inTabs, ownScroll, inDialog, scrollTo, 
           keyboardShouldPersistTaps="handled"
           contentContainerStyle={styles.content}
         >
-          {children}
+          <FieldScroller value={scroller}>{children}</FieldScroller>
         </KeyboardAwareScrollView>
         {foot && <KeyboardStickyView offset={{ opened: bottomInset }}>{foot}</KeyboardStickyView>}
       </View>

@@ -1,4 +1,4 @@
-import { useEffect, type ReactNode } from 'react';
+import { useEffect, useRef, type ReactNode } from 'react';
 import { Modal, Pressable, ScrollView, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
@@ -6,6 +6,7 @@ import { SIZE, SPACE } from '@/constants/theme';
 import { countOpenSheet } from '@/hooks/feedback';
 import { useCloseOnLeaving } from '@/hooks/ui/use-close-on-leaving';
 import { useColors } from '@/hooks/ui/use-colors';
+import { FieldScroller } from '@/hooks/ui/use-error-in-view';
 
 import { Button } from './button';
 import { isSecondTap } from './double-tap';
@@ -26,6 +27,7 @@ interface Props {
 export function Sheet({ title, onClose, children }: Props) {
   const colors = useColors();
   const insets = useSafeAreaInsets();
+  const scroller = useRef<ScrollView>(null);
   useEffect(countOpenSheet, []);
   useCloseOnLeaving(onClose);
   return (
@@ -67,11 +69,12 @@ export function Sheet({ title, onClose, children }: Props) {
               </Stack>
             </SwipeDown>
             <ScrollView
+              ref={scroller}
               tabIndex={0}
               keyboardShouldPersistTaps="handled"
               contentContainerStyle={styles.content}
             >
-              {children}
+              <FieldScroller value={scroller}>{children}</FieldScroller>
             </ScrollView>
           </View>
           <Pressable

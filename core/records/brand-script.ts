@@ -13,3 +13,8 @@ export const brandScriptSchema = z.object({
   complete: z.boolean(),
 });
 export type BrandScript = z.infer<typeof brandScriptSchema>;
+
+/** A script as it is typed, whose steps may be too long. */
+export const typedScriptSchema = brandScriptSchema.extend({
+  steps: z.string().array().length(SCRIPT_STEPS),
+});

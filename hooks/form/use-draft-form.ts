@@ -10,6 +10,7 @@ import {
 import { z } from 'zod';
 
 import { reportSave } from '@/hooks/feedback';
+import { scrollToError } from '@/hooks/ui/use-error-in-view';
 import { discardDraft, keepDraft, readDraft } from '@/services/drafts';
 import type { Stored } from '@/services/storage/failure';
 
@@ -18,12 +19,15 @@ interface DraftFormOptions<Typed extends FieldValues, Checked> {
   draftKey: string;
   schema: z.ZodType<Checked, z.ZodTypeDef, Typed>;
   defaults: NoInfer<Typed>;
+  /** For a new record, whose defaults move on: its draft keeps every field as it was left. */
+  keepWhole?: boolean;
   save(values: Checked): Promise<Stored>;
   savedMessage?: string;
   onSaved?(values: Checked): void;
 }
 
 export interface DraftControls {
+  draftKey: string;
   submit(): Promise<void>;
   saving: boolean;
   /** Whether the fields hold unsaved typing from an earlier visit. */
@@ -42,14 +46,19 @@ function changesIn(values: FieldValues, defaults: FieldValues = {}) {
   const changed = Object.entries(values).filter(
     ([name, value]) => JSON.stringify(value) !== JSON.stringify(defaults[name]),
   );
-  return changed.length > 0 ? Object.fromEntries(changed) : null;
+  return changed.length > 0 ? Object.fromEntries(changed) : undefined;
+}
+
+function draftOf(values: FieldValues, saved: FieldValues, keepWhole?: boolean) {
+  const changes = changesIn(values, saved);
+  return changes && keepWhole ? { ...values } : changes;
 }
 
 /** A validated form whose typing survives leaving the screen, a kill and a failed save. */
 export function useDraftForm<Typed extends FieldValues, Checked>(
   options: DraftFormOptions<Typed, Checked>,
 ): DraftForm<Typed, Checked> {
-  const { draftKey, schema, defaults, save, savedMessage, onSaved } = options;
+  const { draftKey, schema, defaults, keepWhole, save, savedMessage, onSaved } = options;
   const form = useForm<Typed, unknown, Checked>({
     resolver: standardSchemaResolver(schema),
     defaultValues: defaults as DefaultValues<Typed>,
@@ -58,6 +67,7 @@ export function useDraftForm<Typed extends FieldValues, Checked>(
   const seenDefaults = useRef<FieldValues>(defaults);
   const underWay = useRef(false);
   const [saving, setSaving] = useState(false);
+  const [refusals, setRefusals] = useState(0);
   const [restored, setRestored] = useState(false);
 
   useEffect(() => {
@@ -75,34 +85,37 @@ export function useDraftForm<Typed extends FieldValues, Checked>(
         const edited = name as FieldPath<Typed> | undefined;
         if (type === 'change' && edited && form.getFieldState(edited).invalid)
           void form.trigger(edited);
-        const changes = changesIn(values, lastSaved.current);
-        void (changes ? keepDraft(draftKey, changes) : discardDraft(draftKey));
+        void keepDraft(draftKey, draftOf(values, lastSaved.current, keepWhole));
       },
     });
-  }, [form, draftKey]);
+  }, [form, draftKey, keepWhole]);
 
   // A field that is untouched here follows what another screen or browser tab saves.
   useEffect(() => {
     const savedElsewhere = changesIn(defaults, seenDefaults.current);
     seenDefaults.current = defaults;
     if (!savedElsewhere || underWay.current) return;
-    const typedHere = changesIn(form.getValues(), lastSaved.current);
+    const typedHere = draftOf(form.getValues(), lastSaved.current, keepWhole);
     lastSaved.current = { ...lastSaved.current, ...savedElsewhere };
     form.reset({ ...form.getValues(), ...savedElsewhere, ...typedHere }, { keepErrors: true });
-  }, [form, defaults]);
+  }, [form, defaults, keepWhole]);
+
+  useEffect(() => {
+    if (refusals > 0) scrollToError();
+  }, [refusals]);
 
   async function saveChecked(values: Checked) {
     const typed = JSON.stringify(form.getValues());
     if (!reportSave(await save(values), savedMessage)) return;
     lastSaved.current = JSON.parse(typed);
-    const typedSince = changesIn(form.getValues(), lastSaved.current);
-    await (typedSince ? keepDraft(draftKey, typedSince) : discardDraft(draftKey));
+    await keepDraft(draftKey, changesIn(form.getValues(), lastSaved.current));
     setRestored(false);
     onSaved?.(values);
   }
 
   return {
     form,
+    draftKey,
     saving,
     restored,
     async submit() {
@@ -110,7 +123,9 @@ export function useDraftForm<Typed extends FieldValues, Checked>(
       if (underWay.current) return;
       underWay.current = true;
       setSaving(true);
-      await form.handleSubmit(saveChecked)();
+      let refused = false;
+      await form.handleSubmit(saveChecked, () => (refused = true))();
+      if (refused) setRefusals((count) => count + 1);
       underWay.current = false;
       setSaving(false);
     },

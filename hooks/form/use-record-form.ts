@@ -26,6 +26,8 @@ interface RecordFormOptions<Typed extends FieldValues, Checked> {
   deleteWarning?: string;
 }
 
+export const recordDraftKey = (tool: ToolId, id = NEW_RECORD) => `${tool}/${id}`;
+
 /** The form of one of a tool's records. Saving or deleting returns to the tool's list. */
 export function useRecordForm<Typed extends FieldValues, Checked>(
   options: RecordFormOptions<Typed, Checked>,
@@ -33,7 +35,7 @@ export function useRecordForm<Typed extends FieldValues, Checked>(
   const { tool, noun, id, schema, defaults, save, remove, deleteWarning } = options;
   // Fixed for the life of the form, so that saving twice cannot make two records.
   const [recordId] = useState(() => id ?? newId());
-  const draftKey = `${tool}/${id ?? NEW_RECORD}`;
+  const draftKey = recordDraftKey(tool, id);
   const navigation = useNavigation();
   // A second tap on a screen that is already leaving must not go back twice.
   const toList = () => navigation.isFocused() && goBack(ROUTES.tool(tool));
@@ -41,6 +43,7 @@ export function useRecordForm<Typed extends FieldValues, Checked>(
     draftKey,
     schema,
     defaults,
+    keepWhole: !id,
     save: (values) => save(recordId, values),
     savedMessage: `${noun} saved`,
     onSaved: toList,

@@ -1,60 +1,49 @@
-import { useEffect, useState } from 'react';
+import { useState } from 'react';
 
-import { SCRIPT_STEPS, scriptStepField, type BrandScript } from '@/core/records/brand-script';
+import { ROUTES } from '@/constants/routes';
+import {
+  SCRIPT_STEPS,
+  scriptStepField,
+  typedScriptSchema,
+  type BrandScript,
+} from '@/core/records/brand-script';
 import { isWritten } from '@/core/tools/brand-script';
 import { askToDelete, reportSave } from '@/hooks/feedback';
+import { useTyping } from '@/hooks/form/use-typing';
+import { goBack } from '@/hooks/navigation';
 import { useRecords } from '@/hooks/storage/use-stored';
+import { useSystemBack } from '@/hooks/ui/use-system-back';
 import { brandScriptStore } from '@/services/records/tools';
-import { blankScript, keepScript, openScript, removeScript } from '@/services/tools/brand-script';
+import { blankScript, keepScript, removeScript, SCRIPT_DRAFT } from '@/services/tools/brand-script';
 
-/** The script as the user left it. It is read once, since from then on the screen is ahead of it. */
-export function useOpenedScript() {
-  const { status } = useRecords(brandScriptStore, 1);
-  const [opened, setOpened] = useState<BrandScript>();
-  useEffect(() => {
-    if (status === 'loading' || status === 'unreadable') return;
-    void openScript().then((found) => found.ok && setOpened(found.value));
-  }, [status]);
-  return { opened, status: status === 'ready' ? 'loading' : status } as const;
-}
-
-const sameSteps = ({ steps }: BrandScript, other?: BrandScript) =>
-  steps.every((step, at) => step === other?.steps[at]);
-
-/** What is on screen, unless that has been saved and another browser tab has changed it since. */
-function useLatestScript(opened: BrandScript) {
-  const stored = useRecords(brandScriptStore, 1).records.at(-1);
-  const [shown, setShown] = useState({ script: opened, savedAs: stored, writing: false });
-  const editedElsewhere = !shown.writing && stored && !sameSteps(stored, shown.savedAs);
-
-  async function keep(script: BrandScript) {
-    const typing = { script, savedAs: stored, writing: true };
-    setShown(typing);
-    reportSave(await keepScript(script));
-    const savedAs = brandScriptStore.state.getState().records.at(-1);
-    setShown((newest) => (newest === typing ? { script, savedAs, writing: false } : newest));
-  }
-
+/** What was last typed, unless that has been saved and another browser tab has changed it since. */
+export function useLatestScript() {
+  const { status, records } = useRecords(brandScriptStore, 1);
+  const [blank] = useState(blankScript);
+  const stored = records.at(-1) ?? blank;
+  const { typed = stored, stage } = useTyping(SCRIPT_DRAFT, typedScriptSchema, keepScript);
+  const editedElsewhere =
+    stage === 'saved' && typed.steps.some((step, at) => step.trim() !== stored.steps[at]);
   return {
-    script: editedElsewhere ? { ...stored, currentStep: shown.script.currentStep } : shown.script,
-    keep,
-    clear: () => setShown({ script: blankScript(), savedAs: undefined, writing: false }),
-  };
+    latest: editedElsewhere ? { ...stored, currentStep: typed.currentStep } : typed,
+    status: stage === 'unread' ? 'loading' : status,
+  } as const;
 }
 
-export function useBrandScript(opened: BrandScript) {
-  const { script, keep, clear } = useLatestScript(opened);
-  const [previewing, setPreviewing] = useState(opened.complete);
+export function useBrandScript(script: BrandScript) {
+  const [previewing, setPreviewing] = useState(script.complete);
+  const [cameFromPreview, setCameFromPreview] = useState(script.steps.every(isWritten));
   const { steps, currentStep } = script;
   const text = steps[currentStep] ?? '';
   const error = scriptStepField.safeParse(text).error?.issues[0]?.message;
 
-  const change = (changes: Partial<BrandScript>) => void keep({ ...script, ...changes });
+  const change = (changes: Partial<BrandScript>) =>
+    void keepScript({ ...script, ...changes }).then((kept) => reportSave(kept));
 
   function goToStep(step: number) {
-    if (error) return;
+    if (previewing) setCameFromPreview(true);
     setPreviewing(false);
-    change({ currentStep: step, complete: false });
+    if (!error) change({ currentStep: step, complete: false });
   }
 
   function preview() {
@@ -63,11 +52,15 @@ export function useBrandScript(opened: BrandScript) {
     change({ complete: steps.every(isWritten) });
   }
 
+  const leave = () => (cameFromPreview && !error ? preview() : goBack(ROUTES.tools));
+  useSystemBack(leave);
+
   async function startAgain() {
     if (!(await askToDelete('this script', 'All seven steps will be cleared.'))) return;
-    if (!reportSave(await removeScript(script.id), 'Script deleted')) return;
-    clear();
-    setPreviewing(false);
+    if (reportSave(await removeScript(script.id), 'Script deleted')) {
+      setPreviewing(false);
+      setCameFromPreview(false);
+    }
   }
 
   const isLast = currentStep === SCRIPT_STEPS - 1;
@@ -78,6 +71,7 @@ export function useBrandScript(opened: BrandScript) {
     text,
     error,
     previewing,
+    leave,
     write: (typed: string) =>
       change({ steps: steps.map((step, at) => (at === currentStep ? typed : step)) }),
     back: () => goToStep(currentStep - 1),

@@ -1,5 +1,5 @@
 import { router, useNavigation } from 'expo-router';
-import { useEffect, useState } from 'react';
+import { useState } from 'react';
 import { z } from 'zod';
 
 import { ROUTES } from '@/constants/routes';
@@ -9,8 +9,9 @@ import { callProgress } from '@/core/tools/call';
 import { prospectRequest } from '@/core/tools/requests';
 import { useCoachRequest } from '@/hooks/coach/use-coach-request';
 import { askToDelete, reportSave } from '@/hooks/feedback';
+import { useTyping } from '@/hooks/form/use-typing';
 import { useTask } from '@/hooks/use-task';
-import { keepDraft, readDraft } from '@/services/drafts';
+import { readDraft } from '@/services/drafts';
 import {
   discardCall,
   fetchScore,
@@ -24,24 +25,13 @@ import { toPastCalls } from './past-calls';
 
 type Activity = 'talking' | 'scoring';
 
-function useTurnDraft() {
-  const [typed, setTyped] = useState<string>();
-  useEffect(() => {
-    void readDraft(TURN_DRAFT, z.string()).then((kept) => setTyped((since) => since ?? kept));
-  }, []);
-  useEffect(() => {
-    if (typed !== undefined) void keepDraft(TURN_DRAFT, typed);
-  }, [typed]);
-  const clearSaid = (said: string) =>
-    setTyped((text) => (text?.startsWith(said) ? text.slice(said.length) : text));
-  return { typed: typed ?? '', setTyped, clearSaid };
-}
+const turnText = z.string();
 
 export function usePracticeCall(call: OpenCall) {
   const persona = findPersona(call.persona) ?? PERSONAS[0];
   const navigation = useNavigation();
   const coach = useCoachRequest('simulator');
-  const { typed, setTyped, clearSaid } = useTurnDraft();
+  const { typed = '', type: setTyped } = useTyping(TURN_DRAFT, turnText);
   const [activity, setActivity] = useState<Activity>();
   const [scoreUnreadable, setScoreUnreadable] = useState(false);
   const { run } = useTask();
@@ -62,7 +52,8 @@ export function usePracticeCall(call: OpenCall) {
   async function say() {
     const said = await sayTurn(typed);
     if (!said.ok) return void reportSave(said);
-    clearSaid(typed);
+    const inBox = await readDraft(TURN_DRAFT, turnText);
+    if (inBox?.startsWith(typed)) void setTyped(inBox.slice(typed.length));
     await awaitAnswer(said.value);
   }
 

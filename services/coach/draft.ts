@@ -2,8 +2,7 @@ import { z } from 'zod';
 import { createStore } from 'zustand/vanilla';
 
 import { recordRefSchema } from '@/core/records/reference';
-import { keepDraft, readDraft } from '@/services/drafts';
-import { storage } from '@/services/storage';
+import { draftAt, keepDraft } from '@/services/drafts';
 
 const DRAFT_KEY = 'coach/message';
 
@@ -21,19 +20,16 @@ const UNTOUCHED: MessageDraft = { text: '' };
 /** What is in the Coach tab's text box. */
 export const draftStore = createStore<MessageDraft>(() => UNTOUCHED);
 
+draftAt(DRAFT_KEY).state.subscribe(({ value }) =>
+  draftStore.setState(draftSchema.safeParse(value).data ?? UNTOUCHED, true),
+);
+
 export async function restoreDraft(): Promise<void> {
-  const kept = await readDraft(DRAFT_KEY, draftSchema);
-  if (kept && draftStore.getState() === UNTOUCHED) draftStore.setState(kept, true);
+  await draftAt(DRAFT_KEY).read();
 }
 
-storage.gateway.onReset(() => {
-  draftStore.setState(UNTOUCHED, true);
-  return restoreDraft();
-});
-
 export function changeDraft(changes: Partial<MessageDraft>): void {
-  draftStore.setState(changes);
-  void keepDraft(DRAFT_KEY, draftStore.getState());
+  void keepDraft(DRAFT_KEY, { ...draftStore.getState(), ...changes });
 }
 
 /** Takes a sent message out of the box, and leaves whatever has been typed since. */

@@ -14,7 +14,7 @@ export default function JournalRoute() {
   const { entry, prompt } = useTodaysEntry();
   // The form closes on saving, and its help card may have been under the keyboard.
   const callsForHelp = useNeedsCare(entry?.body ?? '');
-  const openToday = () => openRecord('journal', entry?.id ?? NEW_RECORD);
+  const openToday = () => openRecord('journal', NEW_RECORD);
   const invitation = !entry && (
     <Card tone="progress" gap="xs" label={`Today’s prompt, ${prompt}`} onPress={openToday}>
       <Text variant="tag" color="progress">
@@ -31,7 +31,6 @@ export default function JournalRoute() {
       above={callsForHelp ? <HelpCard /> : invitation}
       addLabel={entry ? 'Open today’s entry' : 'Write today’s entry'}
       addIcon="create-outline"
-      onAdd={openToday}
       blank={{ title: 'One question a day', text: prompt }}
       renderRecord={(saved) => <EntryCard entry={saved} />}
     />

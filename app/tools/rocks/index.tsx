@@ -1,3 +1,4 @@
+import { DraftLink } from '@/components/form/draft-signs';
 import { ToolHeader } from '@/components/form/tool-screen';
 import { quarterChoices } from '@/components/tools/rocks/choices';
 import { RockCard } from '@/components/tools/rocks/rock-card';
@@ -10,12 +11,15 @@ import { Screen } from '@/components/ui/screen';
 import { Section } from '@/components/ui/section';
 import { Stack } from '@/components/ui/stack';
 import { Text } from '@/components/ui/text';
+import { NEW_RECORD } from '@/constants/routes';
 import { TOOLS } from '@/content/tools';
 import { ROCKS_PER_QUARTER } from '@/core/records/rock';
 import { QUARTER_FULL, quarterMonths } from '@/core/tools/quarters';
+import { recordDraftKey } from '@/hooks/form/use-record-form';
+import { openRecord } from '@/hooks/navigation';
 import { useQuarter } from '@/hooks/tools/use-quarter';
 
-export default function QuarterRoute() {
+export default function RocksRoute() {
   const { status, quarters, quarter, pick, rocks, add, addRefused } = useQuarter();
   const addAction = { label: 'Add a rock', onPress: add };
   const footer = (rocks.length > 0 || status === 'damaged') && (
@@ -27,6 +31,10 @@ export default function QuarterRoute() {
   return (
     <Screen header={<ToolHeader tool="rocks" />} footer={footer}>
       <Loaded status={status} partly>
+        <DraftLink
+          draftKey={recordDraftKey('rocks')}
+          onOpen={() => openRecord('rocks', NEW_RECORD)}
+        />
         <ChoiceChips
           label="Quarter"
           choices={quarterChoices(quarters)}

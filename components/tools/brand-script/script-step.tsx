@@ -7,11 +7,9 @@ import { Screen } from '@/components/ui/screen';
 import { Stack } from '@/components/ui/stack';
 import { Text } from '@/components/ui/text';
 import { TextField } from '@/components/ui/text-field';
-import { ROUTES } from '@/constants/routes';
 import { MESSAGE_STEPS } from '@/content/message-steps';
 import { TOOLS } from '@/content/tools';
 import { isWritten } from '@/core/tools/brand-script';
-import { goBack } from '@/hooks/navigation';
 import type { ScriptState } from '@/hooks/tools/use-brand-script';
 
 export function ScriptStep({ script }: { script: ScriptState }) {
@@ -21,7 +19,7 @@ export function ScriptStep({ script }: { script: ScriptState }) {
     <StepHeader
       step={currentStep + 1}
       steps={steps.length}
-      onBack={() => goBack(ROUTES.tools)}
+      onBack={script.leave}
       action={
         <Button
           label="Preview"

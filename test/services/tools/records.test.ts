@@ -2,10 +2,13 @@ import AsyncStorage from '@react-native-async-storage/async-storage';
 
 import { PERSONAS } from '@/content/personas';
 import { addDays } from '@/core/days';
+import { typedScriptSchema } from '@/core/records/brand-script';
 import { today } from '@/services/clock';
+import { readDraft } from '@/services/drafts';
 import { launch } from '@/services/launch';
 import { activityDayStore } from '@/services/records/journey';
 import {
+  brandScriptStore,
   journalEntryStore,
   nicheStore,
   offerStore,
@@ -15,7 +18,7 @@ import {
   simulationRunStore,
 } from '@/services/records/tools';
 import { storage } from '@/services/storage';
-import { blankScript, keepScript, openScript } from '@/services/tools/brand-script';
+import { blankScript, keepScript, SCRIPT_DRAFT } from '@/services/tools/brand-script';
 import { addEntry, editEntry } from '@/services/tools/journal';
 import { removeNiche, saveNiche } from '@/services/tools/niches';
 import { removeOffer, saveOffer } from '@/services/tools/offers';
@@ -119,7 +122,8 @@ test('a script reopens as it was typed, even with a step that is too long', asyn
     const typed = { ...blank, currentStep: 3, steps: blank.steps.with(3, text) };
     await keepScript(typed);
     await launch();
-    expect(await openScript()).toEqual({ ok: true, value: typed });
+    const unsaved = await readDraft(SCRIPT_DRAFT, typedScriptSchema);
+    expect(unsaved ?? (await read(brandScriptStore)).at(-1)).toEqual(typed);
   }
 });
 
