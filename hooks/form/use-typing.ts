@@ -1,6 +1,6 @@
 import { usePreventRemove } from '@react-navigation/native';
 import { useNavigation } from 'expo-router';
-import { useEffect, useEffectEvent } from 'react';
+import { useEffect } from 'react';
 import { useStore } from 'zustand';
 
 import type { SchemaOf } from '@/core/json';
@@ -30,10 +30,10 @@ export function useTyping<Value>(
   keep?: (value: Value) => Promise<Stored>,
 ) {
   const { value, stage, failure } = useStore(draftAt(key).state);
-  const saveAgain = useEffectEvent((left?: Value) => {
-    if (left !== undefined) void keep?.(left);
-  });
-  useEffect(() => void readDraft(key, schema).then((left) => saveAgain(left)), [key, schema]);
+  useEffect(() => {
+    // What could not be saved on an earlier visit is tried again.
+    void readDraft(key, schema).then((left) => void (left !== undefined && keep?.(left)));
+  }, [key, schema, keep]);
   useLeavingQuestion(key);
   const type = keep ?? ((typed: Value) => keepDraft(key, typed));
   return { typed: schema.safeParse(value).data, type, stage, failure };

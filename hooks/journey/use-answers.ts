@@ -1,3 +1,4 @@
+import { useCallback } from 'react';
 import { z } from 'zod';
 
 import type { JourneyAction } from '@/content/journey';
@@ -31,9 +32,8 @@ const answerText = z.string();
 /** One action's answer, written on every keystroke. */
 export function useAnswerText(action: JourneyAction) {
   const { answers, status } = useAnswers();
-  const { typed, type, stage, failure } = useTyping(answerDraftKey(action.id), answerText, (next) =>
-    saveAnswerText(action.id, next),
-  );
+  const keep = useCallback((next: string) => saveAnswerText(action.id, next), [action.id]);
+  const { typed, type, stage, failure } = useTyping(answerDraftKey(action.id), answerText, keep);
   const stored = answerTo(action, answers)?.text ?? '';
   // The same answer can be open in another browser tab.
   const editedElsewhere = stage === 'saved' && typed?.trim() !== stored;
