@@ -7,7 +7,7 @@ import { useDraftForm } from '@/hooks/form/use-draft-form';
 import { goBack } from '@/hooks/navigation';
 import { usePreferences, useProfile } from '@/hooks/profile/use-profile';
 import { deviceLocale } from '@/services/device/locale';
-import { savePreferences } from '@/services/profile/preferences';
+import { saveRateAssumptions } from '@/services/figures/plan';
 
 export function useRateAssumptions() {
   const saved = usePreferences().rateAssumptions;
@@ -22,7 +22,7 @@ export function useRateAssumptions() {
       monthlyCosts: moneyFieldText(saved.monthlyCosts, locale),
       taxPct: String(saved.taxPct),
     },
-    save: (rateAssumptions) => savePreferences({ rateAssumptions }),
+    save: saveRateAssumptions,
     savedMessage: 'Assumptions saved',
     onSaved: () => goBack(),
   });
