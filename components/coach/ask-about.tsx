@@ -18,7 +18,7 @@ export function AskAbout({ kind, id }: RecordRef) {
       kind="outline"
       icon="chatbubble-ellipses-outline"
       label="Ask the coach about this"
-      onPress={() => askCoach(OPENERS[kind], { about: { kind, id } })}
+      onPress={() => askCoach(OPENERS[kind], { about: { kind, id, whole: true } })}
     />
   );
 }

@@ -1,14 +1,15 @@
-import { Notice } from '@/components/ui/notice';
+import { TypedCards } from '@/components/cards/card-list';
 import { Text } from '@/components/ui/text';
 import { countOf } from '@/core/text/counts';
 import { useDraft } from '@/hooks/coach/use-draft';
 import type { Sending } from '@/hooks/coach/use-sending';
 
+import { Attachment } from './attachment';
 import { Composer } from './composer';
 
 /** The only part of the tab that a keystroke redraws. */
 export function MessageBox({ sending }: { sending: Sending }) {
-  const { text, setText, about, dropAction } = useDraft();
+  const { text, setText } = useDraft();
   const { left, busy, blocked, sendDraft, stop } = sending;
   const smallPrint =
     left === null
@@ -16,13 +17,8 @@ export function MessageBox({ sending }: { sending: Sending }) {
       : `AI can be wrong · ${countOf(left, 'free message')} left today`;
   return (
     <>
-      {!!about && (
-        <Notice
-          icon="map-outline"
-          text={`About: ${about}`}
-          action={{ label: 'Remove', onPress: dropAction }}
-        />
-      )}
+      {blocked && <TypedCards />}
+      <Attachment />
       <Composer
         value={text}
         onChange={setText}

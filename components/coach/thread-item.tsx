@@ -1,5 +1,5 @@
+import { MessageCards } from '@/components/cards/card-list';
 import { HelpCard } from '@/components/care/help-card';
-import { Stack } from '@/components/ui/stack';
 import { Text } from '@/components/ui/text';
 import type { ThreadRow } from '@/core/coach/thread';
 import { friendlyDay, type Day } from '@/core/days';
@@ -7,7 +7,6 @@ import type { ChatMessage } from '@/core/records/coach';
 import { useToday } from '@/hooks/use-today';
 
 import { Bubble } from './bubble';
-import { FigureCard } from './figure-card';
 import { Reply } from './reply';
 
 function DayDivider({ day }: { day: Day }) {
@@ -31,15 +30,8 @@ export function ThreadItem({ row, withShortcut, onRetry, retryDisabled }: Props)
       return <DayDivider day={row.day} />;
     case 'help':
       return <HelpCard />;
-    case 'figures':
-      return (
-        <Stack gap="xs">
-          <Text variant="caption" color="quiet">
-            Worked out on this device, not by AI
-          </Text>
-          <FigureCard topic={row.topic} />
-        </Stack>
-      );
+    case 'cards':
+      return <MessageCards message={row.message} />;
     case 'coach':
       return <Reply reply={row.message} withShortcut={withShortcut} />;
     case 'user':

@@ -15,7 +15,7 @@ import { Touchable } from '@/components/ui/touchable';
 import { ROUTES } from '@/constants/routes';
 import { CORNER, SPACE } from '@/constants/theme';
 import { FIGURE_QUESTIONS } from '@/content/suggested-questions';
-import type { FigureTopic } from '@/core/records/coach';
+import type { FigureTopic } from '@/core/records/card';
 import type { Conversation } from '@/hooks/coach/use-conversation';
 import type { Sending } from '@/hooks/coach/use-sending';
 import { useSuggestions } from '@/hooks/sessions/use-suggestions';

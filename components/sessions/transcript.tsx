@@ -23,7 +23,7 @@ export function Transcript({ session, messages, markedId }: Props) {
   const marked = { backgroundColor: useColors().streakWash };
   const rows = [
     { id: 'transcript:ending', kind: 'ending' } as const,
-    ...threadRows(messages).filter(({ kind }) => kind !== 'figures'),
+    ...threadRows(messages).filter(({ kind }) => kind !== 'cards'),
   ];
   const markedAt = rows.findIndex(({ id }) => id === markedId);
   return (

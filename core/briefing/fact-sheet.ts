@@ -12,7 +12,7 @@ import { assessLeap, conditionWords, leapSentences, leapWords, type Leap } from 
 import { formatMoney } from '@/core/money/format';
 import { oncePer } from '@/core/once-per';
 import { daysInStage, groupByStage, LEAD_STAGE_NAMES } from '@/core/pipeline/stages';
-import type { FigureTopic } from '@/core/records/coach';
+import type { FigureTopic } from '@/core/records/card';
 import type { Niche } from '@/core/records/niche';
 import type { Offer } from '@/core/records/offer';
 import type { Lead, LeadIncome } from '@/core/records/pipeline';

@@ -2,6 +2,7 @@ import { APPROACHES } from '@/content/prompts/approach';
 import { TOOLS } from '@/content/tools';
 import { formatDay, localDay } from '@/core/days';
 import { leapCountdown } from '@/core/figures/countdown';
+import { assessReadiness } from '@/core/figures/readiness';
 import { paceOf, paceText, stallOf, type Journey } from '@/core/journey';
 import type { Momentum } from '@/core/momentum';
 import type { Session } from '@/core/records/session';
@@ -38,20 +39,32 @@ const LEVELS = [
   { chars: 20, items: 0 },
 ];
 
-function personLines({ profile, shareFirstName, today }: Situation, { quote }: Detail) {
+/** The profile's first paragraph, which is all of it that a small model is given. */
+function summaryLines(
+  { profile, leadIncome, journey, shareFirstName, today }: Situation,
+  { quote }: Detail,
+) {
   const { firstName, role, idea, blockers, leapDate } = profile;
   const { phase, label } = leapCountdown(leapDate, today);
-  const inTheWay = blockers.map((blocker) => quote(blocker));
+  const share = leadIncome === UNREAD ? null : assessReadiness(profile, leadIncome).replacementPct;
+  const module = journey !== UNREAD && journey.current?.module.title;
   return [
     shareFirstName && firstName && `First name: ${firstName}`,
+    `Leap date: ${formatDay(leapDate)} (${phase === 'ahead' ? `${label} left` : label})`,
+    share !== null && `Salary replaced: ${share}%`,
+    module && `Module: ${module}`,
     `Job: ${quote(role) || 'not given'}`,
     `Business idea: ${quote(idea, 2) || 'not given'}`,
-    `Blockers: ${joined(inTheWay, '; ') || 'not given'}`,
-    `Today is ${formatDay(today, 'dddd D MMMM YYYY')}. Leap date: ${formatDay(leapDate)} (${phase === 'ahead' ? `${label} left` : label}).`,
+    `Blockers: ${
+      joined(
+        blockers.map((blocker) => quote(blocker)),
+        '; ',
+      ) || 'not given'
+    }`,
   ];
 }
 
-function journeyText({ journey, profile, today }: Situation): string {
+export function journeyText({ journey, profile, today }: Situation): string {
   if (journey === UNREAD) return `${UNREAD}.`;
   if (!journey.current) return 'every module is done.';
   const { order, title, stage } = journey.current.module;
@@ -68,7 +81,7 @@ function journeyText({ journey, profile, today }: Situation): string {
   );
 }
 
-function momentumText({ momentum }: Situation): string {
+export function momentumText({ momentum }: Situation): string {
   if (momentum === UNREAD) return UNREAD;
   const { state, score, reason, followThrough, daysAway } = momentum;
   const away = daysAway && `Last active ${countOf(daysAway, 'day')} ago`;
@@ -108,7 +121,8 @@ export function profileText(situation: Situation): string {
     const quote = (words: string, weight = 1) => clip(words, chars * weight);
     const detail = { quote, items };
     const lines = [
-      ...personLines(situation, detail),
+      ...summaryLines(situation, detail),
+      `\nToday is ${formatDay(situation.today, 'dddd D MMMM YYYY')}.`,
       ...factSheet(situation, detail),
       `Journey: ${journeyText(situation)}`,
       `Momentum: ${momentumText(situation)}.`,

@@ -27,8 +27,6 @@ interface RecallParts {
   message: string;
   /** The journey action that the user came to talk through. */
   action?: JourneyAction;
-  /** What the model should read last: the sums that answer the message, and how to reply. */
-  closing?: string;
   guide: readonly GuideMatch<GuideNote>[];
   passages: readonly FoundPassage[];
   /** Notes that `memory` had no room for. */
@@ -84,14 +82,13 @@ function shownOf(passages: readonly FoundPassage[], [best]: RecallParts['guide']
 }
 
 /** The request's `recall`, all that it holds, and the few sources worth showing under the reply. */
-export function packRecall({ message, action, closing, alreadySent, ...found }: RecallParts) {
+export function packRecall({ message, action, alreadySent, ...found }: RecallParts) {
   const guide = found.guide.slice(0, GUIDE_NOTES).filter(({ strength }) => strength >= FAIR_MATCH);
   const advice = joined(
     [
       guide.length > 0 && 'Field guide (general advice; its figures are only examples):',
       ...guide.map((match, rank) => guideText(match, rank, message)),
       action && actionText(action),
-      closing,
     ],
     '\n',
   );

@@ -1,25 +1,24 @@
 import { localDay, type Day } from '@/core/days';
-import type { ChatMessage, FigureTopic } from '@/core/records/coach';
+import type { ChatMessage } from '@/core/records/coach';
 import type { Session } from '@/core/records/session';
 
 export type ThreadRow = { id: string } & (
   | { kind: 'day'; day: Day }
-  | { kind: 'user' | 'coach'; message: ChatMessage }
-  | { kind: 'figures'; topic: FigureTopic }
+  | { kind: 'user' | 'coach' | 'cards'; message: ChatMessage }
   | { kind: 'help' }
 );
 
-/** Figures come before the reply, which takes a while. Help comes after it, and so stays in view. */
+/** Cards come before the reply, which takes a while. Help comes after it, and so stays in view. */
 export function threadRows(messages: readonly ChatMessage[]): ThreadRow[] {
   const rows: ThreadRow[] = [];
   let lastDay: Day | undefined;
   messages.forEach((message, index) => {
-    const { id, role, figures } = message;
+    const { id, role, cards, care } = message;
     const day = localDay(message.at);
     if (day !== lastDay) rows.push({ id: `day:${id}`, kind: 'day', day });
     lastDay = day;
     rows.push({ id, kind: role, message });
-    if (figures) rows.push({ id: `figures:${id}`, kind: 'figures', topic: figures });
+    if (cards?.length && !care) rows.push({ id: `cards:${id}`, kind: 'cards', message });
 
     const asked = role === 'user' ? message : messages[index - 1];
     const replyFollows = role === 'user' && messages[index + 1]?.role === 'coach';

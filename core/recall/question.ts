@@ -23,6 +23,8 @@ const COACH_SAID =
 const DID_COACH =
   /\b(did|didnt|whatd) (you|u)\b|\byour (advice|suggestion|tip|rule|idea|wording)\b/;
 
+export const asksWhatCoachSaid = (text: string) => COACH_SAID.test(text) || DID_COACH.test(text);
+
 /** The less a message says by itself, the more it is read with the turn before. */
 function shareOfPrevious(words: readonly string[], text: string): number {
   const said = words.filter((word) => !isStopWord(word)).length;
@@ -43,7 +45,6 @@ export function readQuestion({ message, previous, today }: RecallQuery): Questio
     ],
     period: periodIn(words, today),
     wants: asks ? (PAST_TENSE.test(text) ? 'past' : 'present') : 'check',
-    speaker:
-      COACH_SAID.test(text) || DID_COACH.test(text) ? 'coach' : aboutUser ? 'user' : 'either',
+    speaker: asksWhatCoachSaid(text) ? 'coach' : aboutUser ? 'user' : 'either',
   };
 }

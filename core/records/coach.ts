@@ -1,13 +1,12 @@
 import { z } from 'zod';
 
+import { COACH_JOBS } from '@/packages/contracts/limits';
+
 import { cardSchema, MOST_CARDS } from './card';
 import { dayField, idField, momentField } from './fields';
 import { recordRefSchema } from './reference';
 
 export const STORED_TEXT_LIMIT = 20_000;
-
-const figureTopicSchema = z.enum(['readiness', 'pricing']);
-export type FigureTopic = z.infer<typeof figureTopicSchema>;
 
 /** Something that the coach was shown: a past session, a guide note or an action's answer. */
 const replySourceSchema = z.discriminatedUnion('kind', [
@@ -38,8 +37,9 @@ export const chatMessageSchema = z.object({
   actionId: idField.optional(),
   /** The record that the user attached. */
   about: recordRefSchema.optional(),
+  /** Set on a request for a draft or a review, and on its reply. */
+  job: z.enum(COACH_JOBS).optional(),
   /** The cards that this message brought up, kept so that scrolling never reads it again. */
-  figures: figureTopicSchema.optional(),
   cards: z.array(cardSchema).max(MOST_CARDS).optional(),
   care: z.boolean().optional(),
 });

@@ -6,5 +6,7 @@ import { idField } from './fields';
 export const recordRefSchema = z.object({
   kind: z.enum(['lead', 'offer', 'niche', 'script', 'outreach', 'call', 'rock']),
   id: idField,
+  /** Set only by "Ask the coach about this", which alone sends a lead's note. */
+  whole: z.boolean().optional(),
 });
 export type RecordRef = z.infer<typeof recordRefSchema>;

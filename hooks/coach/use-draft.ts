@@ -6,16 +6,9 @@ import { lengthProblem } from '@/core/coach/message-length';
 import { TYPING_PAUSE_MS } from '@/hooks/care/use-needs-care';
 import { changeDraft, draftStore } from '@/services/coach/draft';
 
-import { actionTitle } from './talk-through';
-
 export function useDraft() {
-  const { text, actionId } = useStore(draftStore);
-  return {
-    text,
-    setText: (typed: string) => changeDraft({ text: typed }),
-    about: actionTitle(actionId),
-    dropAction: () => changeDraft({ actionId: undefined }),
-  };
+  const text = useStore(draftStore, (draft) => draft.text);
+  return { text, setText: (typed: string) => changeDraft({ text: typed }) };
 }
 
 /** Whether typed words that cannot be sent call for the help card. */

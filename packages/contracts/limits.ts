@@ -15,7 +15,7 @@ export const COACH_LIMITS = {
   facts: 3,
   factChars: 1_000,
   recordsChars: 16_000,
-  outlineChars: 3_000,
+  outlineChars: 8_000,
   questionChars: 500,
   instructionChars: 2_000,
   earlierChars: 24_000,
@@ -25,3 +25,5 @@ export const COACH_LIMITS = {
   notes: 3,
   noteChars: 240,
 } as const;
+
+export const COACH_JOBS = ['turn', 'draft', 'review'] as const;

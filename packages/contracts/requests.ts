@@ -1,8 +1,6 @@
 import { z } from 'zod';
 
-import { COACH_LIMITS } from './limits';
-
-export const COACH_JOBS = ['turn', 'draft', 'review'] as const;
+import { COACH_JOBS, COACH_LIMITS } from './limits';
 
 const hasText = (value: string) => /\S/.test(value);
 

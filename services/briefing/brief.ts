@@ -1,33 +1,35 @@
 import { ENDING_INSTRUCTION, NOTHING_SAID } from '@/content/prompts/ending';
-import { COACH_PERSONA, REPLY_REMINDER } from '@/content/prompts/persona';
-import { sumsFor } from '@/core/briefing/fact-sheet';
+import { COACH_PERSONA } from '@/content/prompts/persona';
 import { packMemory } from '@/core/briefing/memory';
+import { messagesToSend } from '@/core/briefing/messages';
 import { profileText } from '@/core/briefing/profile';
-import { UNREAD } from '@/core/briefing/readable';
+import { readOr } from '@/core/briefing/readable';
 import { packRecall, type RecalledSource } from '@/core/briefing/recall';
+import { recordsText } from '@/core/briefing/records';
 import { lastSessionText } from '@/core/briefing/sessions';
-import { figureTopicOf } from '@/core/coach/figure-topic';
+import { cardText, type ShownCard } from '@/core/cards/show';
 import { findAction } from '@/core/journey';
 import { notesOf, rememberedOf, type Past } from '@/core/memory/past';
-import { messageWindow, recentSessions } from '@/core/memory/visible';
+import { messageWindow } from '@/core/memory/visible';
 import type { FoundPassage } from '@/core/recall';
 import type { ChatMessage, ReplySource } from '@/core/records/coach';
+import type { RecordRef } from '@/core/records/reference';
 import { fail, succeed } from '@/core/result';
-import { joined } from '@/core/text/lines';
-import type { CoachContext, EndRequest } from '@/packages/contracts';
+import type { CoachContext, CoachJob, EndRequest } from '@/packages/contracts';
 import { COACH_LIMITS } from '@/packages/contracts/limits';
-import { today } from '@/services/clock';
-import { loadIntact, loadPast } from '@/services/memory/past';
-import { findGuideNotes } from '@/services/recall';
-import { messageStore, sessionStore } from '@/services/records/coach';
+import { answerFromDevice } from '@/services/cards/answer';
+import { loadIntact } from '@/services/memory/past';
+import { refreshRecall } from '@/services/recall';
+import { messageStore } from '@/services/records/coach';
 import { storage } from '@/services/storage';
 import type { Stored } from '@/services/storage/failure';
 
-import { searchPast } from './search';
 import { loadSituation } from './situation';
+import { statementsFor } from './statements';
 
 export interface Briefing {
   context: CoachContext;
+  cards: ShownCard[];
   /** Everything in `recall`, best first within each kind. */
   sources: RecalledSource[];
   /** The few strong matches, to show under the reply. */
@@ -40,90 +42,109 @@ interface Occasion {
   messageId?: string;
   /** The journey action that the user came to talk through. */
   actionId?: string;
-}
-
-interface Conversation {
-  sessionId: string;
-  window: ChatMessage[];
-  sending: ChatMessage | undefined;
+  /** Hears of the cards before the request is put together. */
+  onCards?(cards: ShownCard[], job: CoachJob): unknown;
 }
 
 /** More than the window holds, since failed and flagged messages take no place in it. */
 const MESSAGES_READ = 3 * COACH_LIMITS.messages;
+/** An attached record goes with this many messages, so that it can be talked over. */
+const ATTACHED_FOR = 7;
 
 const NOTHING_REMEMBERED = { text: '', overflow: [], sent: [], passages: [] };
 
-async function remember(past: Past, talk: Conversation, lastSessionId: string) {
-  const { sessionId, window, sending } = talk;
-  const own = window.filter(({ role }) => role === 'user');
-  const previous = own[own.length - 2]?.text;
-  const { statements, matches } = await searchPast(
-    past,
-    sessionId,
-    { message: own[0]?.text ?? '', today: today() },
-    sending && { message: sending.text, previous, today: today() },
-  );
-
+function remember(
+  past: Past,
+  statements: FoundPassage[],
+  passages: FoundPassage[],
+  sentIds: readonly unknown[],
+) {
   const notes = notesOf(past);
-  const sentElsewhere = ({ kind, id, sourceId }: FoundPassage) => {
-    if (kind === 'summary') return id === lastSessionId;
-    if (kind !== 'answer') return sourceId === sessionId && window.some((sent) => sent.id === id);
-    return notes.some(({ source }) => source.kind === 'answer' && source.actionId === id);
+  const isNew = ({ kind, id }: FoundPassage) =>
+    kind === 'answer'
+      ? !notes.some(({ source }) => source.kind === 'answer' && source.actionId === id)
+      : !sentIds.includes(id);
+  return {
+    ...packMemory(notes, rememberedOf(statements, past).filter(isNew)),
+    passages: passages.filter(isNew),
   };
-  const sendable = (found: FoundPassage[]) =>
-    rememberedOf(found, past).filter((passage) => !sentElsewhere(passage));
-  return { ...packMemory(notes, sendable(statements)), passages: sendable(matches) };
+}
+
+/** A lead's note goes only with the message that it was attached to. */
+function attachedTo(recent: readonly ChatMessage[], sending?: ChatMessage): RecordRef | undefined {
+  const earlier = recent.slice(-ATTACHED_FOR).findLast(({ about }) => about)?.about;
+  return sending?.about ?? (earlier && { ...earlier, whole: earlier.kind !== 'lead' });
 }
 
 export async function briefCoach(occasion: Occasion): Promise<Stored<Briefing>> {
   const { sessionId, messageId, actionId = '' } = occasion;
   const lease = storage.lease();
-  const [situation, messages, stored] = await Promise.all([
-    loadSituation(),
-    loadIntact(messageStore(sessionId), MESSAGES_READ),
-    loadPast(),
-  ]);
-  if (!situation.ok) return situation;
+  let isIndexed = false;
+  void refreshRecall().then(() => (isIndexed = true));
+  const messages = await loadIntact(messageStore(sessionId), MESSAGES_READ);
   if (!messages.ok) return messages;
   const sending = messages.value.findLast(({ id }) => id === messageId);
   if (messageId && !sending) return fail('missing');
+  const about = attachedTo(messages.value, sending);
+  const loaded = await loadSituation({ everyCall: about?.kind === 'call' });
+  if (!loaded.ok) return loaded;
 
-  const { longTermMemory } = situation.value;
-  const past = stored.ok ? stored.value : null;
+  const situation = loaded.value;
+  const { past, recent, longTermMemory, today } = situation;
   const window = messageWindow(messages.value, sending, past);
-  const ended = past ? recentSessions(past) : [];
-  const isKnown = ended.length > 0 || (past && sessionStore.state.getState().status === 'ready');
-  const recent = isKnown ? ended : UNREAD;
+  const answer = sending && (await answerFromDevice(sending, situation, window));
+  if (answer) await occasion.onCards?.(answer.cards, answer.sense.job);
 
-  const memory =
-    past && longTermMemory
-      ? await remember(past, { sessionId, window, sending }, ended[0]?.id ?? '')
-      : NOTHING_REMEMBERED;
-  const sent = window.map(({ role, text }) => ({ role, text }));
-  const topic = sending && figureTopicOf(sending.text, findGuideNotes);
+  let memory: ReturnType<typeof remember> = NOTHING_REMEMBERED;
+  if (past && longTermMemory) {
+    const first = window.find(({ role }) => role === 'user');
+    const matches = first?.id === messageId ? answer?.matches : undefined;
+    const statements = await statementsFor(past, {
+      sessionId,
+      message: first?.text ?? '',
+      matches,
+      isIndexed: () => isIndexed,
+    });
+    const sentIds = [readOr(recent, [])[0], ...window].map((sent) => sent?.id);
+    memory = remember(past, statements, answer?.passages ?? [], sentIds);
+  }
+  const sent = messagesToSend(
+    window,
+    today,
+    past?.sessions.findLast(({ id }) => id === sessionId)?.opening,
+  );
   const recall = packRecall({
     message: sending?.text ?? '',
     action: findAction(actionId)?.action,
-    closing: joined(
-      [topic && sumsFor(topic, situation.value), memory.passages.length > 0 && REPLY_REMINDER],
-      '\n',
-    ),
-    guide: sending ? findGuideNotes(sending.text) : [],
+    guide: answer?.guide ?? [],
     passages: memory.passages,
     overflow: memory.overflow,
     alreadySent: [...memory.sent, ...sent.map(({ text }) => text)],
   });
   if (lease.isStale()) return fail('replaced');
 
+  const cards = answer?.cards ?? [];
+  const records = answer && recordsText(answer.sense, about, situation);
+  const outline = answer?.sense.outline;
   const context: CoachContext = {
     system: COACH_PERSONA,
-    profile: profileText({ ...situation.value, recent }),
+    profile: profileText(situation),
     lastSummary: lastSessionText(recent),
     messages: sent.length > 0 ? sent : [{ role: 'user', text: NOTHING_SAID }],
     ...(memory.text && { memory: memory.text }),
     ...(recall.text && { recall: recall.text }),
+    ...(answer && { job: answer.sense.job }),
+    ...(cards.length > 0 && { facts: cards.map(cardText) }),
+    ...(records && { records }),
+    ...(outline && { outline }),
   };
-  return succeed({ context, sources: recall.sources, shown: recall.shown });
+  // A card already leads to its source.
+  return succeed({
+    context,
+    cards,
+    sources: recall.sources,
+    shown: cards.length > 0 ? [] : recall.shown,
+  });
 }
 
 export async function briefEnding(sessionId: string): Promise<Stored<EndRequest>> {

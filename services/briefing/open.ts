@@ -1,10 +1,10 @@
+import { cardsForTyped } from '@/services/cards/answer';
 import { sweepNotes } from '@/services/memory/notes';
 import { loadNameBooks } from '@/services/names/books';
 import { openRecall } from '@/services/recall/open';
 
-import { loadSituation } from './situation';
-
 /** Call when Coach opens, so that the first message waits on no reading. Nothing need await it. */
 export async function prepareBriefing(): Promise<void> {
-  await Promise.all([openRecall(), loadSituation(), loadNameBooks(), sweepNotes()]);
+  await Promise.all([openRecall(), loadNameBooks(), sweepNotes()]);
+  await cardsForTyped({ text: '' });
 }

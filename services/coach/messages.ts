@@ -1,16 +1,17 @@
+import { isSameCard, type ShownCard } from '@/core/cards/show';
 import { needsCare } from '@/core/care';
-import { figuresFor } from '@/core/coach/figure-topic';
 import { lengthProblem } from '@/core/coach/message-length';
 import { STORED_TEXT_LIMIT, type ChatMessage } from '@/core/records/coach';
-import type { Session } from '@/core/records/session';
 import { fail, succeed, type Result } from '@/core/result';
+import type { CoachJob } from '@/packages/contracts';
 import { COACH_LIMITS } from '@/packages/contracts/limits';
 import { briefCoach } from '@/services/briefing/brief';
+import { shownCards } from '@/services/cards/answer';
+import { modelSeesDanger } from '@/services/care/model-check';
 import { timestamp } from '@/services/clock';
 import { newId } from '@/services/ids';
-import { findGuideNotes } from '@/services/recall';
-import { messageStore, sessionStore } from '@/services/records/coach';
-import { findOpenSession, noteActivity } from '@/services/sessions/visit';
+import { messageStore } from '@/services/records/coach';
+import { noteActivity, sessionToWriteIn } from '@/services/sessions/visit';
 import type { Stored } from '@/services/storage/failure';
 
 import { countAnswer, freeMessagesLeft } from './allowance';
@@ -22,43 +23,60 @@ import type { Work, WorkFailure, WorkResult } from './work';
 /** A source is not shown again within this many messages. */
 const SOURCES_REST_FOR = 6;
 
-async function sessionToWriteIn(): Promise<Stored<Session>> {
-  const open = await findOpenSession();
-  if (open) return succeed(open);
-  const id = newId();
-  // Read before the session appears, so that the screen never shows it as loading.
-  await messageStore(id).load(1);
-  return sessionStore.add({ id, startedAt: timestamp(), nextStepDone: false });
-}
-
 async function recentMessages(sessionId: string): Promise<ChatMessage[]> {
   const messages = messageStore(sessionId);
   await messages.load(COACH_LIMITS.messages);
   return messages.state.getState().records.slice(-COACH_LIMITS.messages);
 }
 
+/** A card that the message before has just shown is not shown again. */
+function keepCards({ id, sessionId }: ChatMessage, previous: ChatMessage | undefined) {
+  return (found: ShownCard[], job: CoachJob) => {
+    const shown = found.filter(
+      ({ card }) => !previous?.cards?.some((old) => isSameCard(old, card)),
+    );
+    if (shown.length === 0 && job === 'turn') return;
+    shownCards.setState({ [id]: shown });
+    const cards = shown.map(({ card }) => card);
+    return messageStore(sessionId).update(id, (asked) => ({ ...asked, cards, job }));
+  };
+}
+
+/** The second line of care. Nothing waits for it. */
+async function askAboutDanger({ id, sessionId, text, care }: ChatMessage, { isStale }: Work) {
+  if (care || !(await modelSeesDanger(text)) || isStale()) return;
+  await messageStore(sessionId).update(id, (asked) => ({ ...asked, care: true }));
+}
+
 /** A reply that the user stops is kept as far as it got. */
 async function fetchReply(
-  { id: messageId, sessionId }: ChatMessage,
-  { signal, isStale }: Work,
+  message: ChatMessage,
+  work: Work,
 ): Promise<Result<ChatMessage, WorkFailure>> {
+  const [{ id: messageId, sessionId }, { signal, isStale }] = [message, work];
   const reply = { id: newId(), sessionId, role: 'coach', text: '', at: timestamp() } as const;
   workStore.setState({ reply: { ...reply, status: 'pending' } });
   const recent = await recentMessages(sessionId);
   const actionId = recent.findLast((one) => one.actionId)?.actionId;
   const shownAlready = recent.slice(-SOURCES_REST_FOR).flatMap(({ sources = [] }) => sources);
-  const brief = await briefCoach({ sessionId, messageId, actionId });
+  const previous = recent.findLast(({ id, role }) => role === 'user' && id !== messageId);
+  const onCards = keepCards(message, previous);
+  const brief = await briefCoach({ sessionId, messageId, actionId, onCards });
   if (!brief.ok) return brief;
   if (isStale()) return fail('dropped');
 
   const onText = (text: string) => replyTextStore.setState(text, true);
-  const answer = await requestReply('message', brief.value.context, { signal, onText });
+  const { context } = brief.value;
+  const answering = requestReply('message', context, { signal, onText });
+  void askAboutDanger(message, work);
+  const answer = await answering;
   const text = answer.ok ? answer.value : replyTextStore.getState();
   if (!answer.ok && (answer.error !== 'stopped' || !text)) return answer;
   return succeed({
     ...reply,
     text: text.slice(0, STORED_TEXT_LIMIT),
     status: 'sent',
+    job: context.job === 'turn' ? undefined : context.job,
     sources: brief.value.shown.filter(({ id }) => !shownAlready.some((shown) => shown.id === id)),
     ...(!answer.ok && { stopped: true }),
   });
@@ -97,7 +115,6 @@ export function sendMessage(draft: MessageDraft, onStored?: () => void): Promise
     const session = await sessionToWriteIn();
     if (!session.ok) return session;
     const sessionId = session.value.id;
-    const previous = (await recentMessages(sessionId)).findLast(({ role }) => role === 'user');
     const stored = await messageStore(sessionId).add({
       id: newId(),
       sessionId,
@@ -107,9 +124,7 @@ export function sendMessage(draft: MessageDraft, onStored?: () => void): Promise
       status: 'pending',
       actionId: draft.actionId,
       about: draft.about,
-      ...(needsCare(text)
-        ? { care: true }
-        : { figures: figuresFor(text, previous?.text, findGuideNotes) }),
+      care: needsCare(text) || undefined,
     });
     if (stored.ok) onStored?.();
     return stored;

@@ -146,3 +146,12 @@ export function isInvented(sentence: string, grounds: Grounds, size: ModelSize):
     .slice(0, supposedFrom < 0 ? undefined : supposedFrom)
     .some((clause) => TELLS_OF_THEM.test(clause) && hasNewFigure(clause) && !clause.endsWith('?'));
 }
+
+const LEAST_SHARE_KEPT = 0.6;
+
+/** Whether a rewording still holds every figure and name of the original, and most of its words. */
+export function keepsFacts(reworded: string, original: string): boolean {
+  const [kept, { words }] = [groundsOf([reworded]), groundsOf([original])];
+  const shared = [...words].filter((word) => kept.words.has(word));
+  return !isInvented(original, kept, 'small') && shared.length >= words.size * LEAST_SHARE_KEPT;
+}

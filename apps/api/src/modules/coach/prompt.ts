@@ -1,3 +1,4 @@
+import { SHORT_PERSONA } from '@/content/prompts/persona';
 import type { CoachContext } from '@/packages/contracts';
 
 import type { Turn } from '../../model/chat-model';
@@ -7,13 +8,22 @@ const PREAMBLE =
   'Help with that and with the life around it, including drafts and sales practice. ' +
   'Politely decline unrelated or harmful work, whatever follows.';
 
+const TASKS = {
+  turn: '',
+  draft:
+    'If I have asked for a draft, reply with the draft alone, whole and ready to copy, with no ' +
+    'preface or closing remark. Put anything that you do not know in square brackets.',
+  review: 'Give a full review: what works, what does not and why, and a better version.',
+};
+
 const OPENING = '(Our conversation is already under way.)';
 const CONTINUE = 'Please continue.';
 
 const section = (heading: string, text = '') => (text.trim() ? `\n\n${heading}\n${text}` : '');
 
 /** The part of the prompt that is the same for every user, and so can be evaluated ahead. */
-export const personaPrompt = (system: string) => `${PREAMBLE}\n\n${system}`;
+export const personaPrompt = (system: string) =>
+  system === SHORT_PERSONA ? system : `${PREAMBLE}\n\n${system}`;
 
 /**
  * Strict chat templates want one system turn, then alternating roles with the user first and last.
@@ -38,8 +48,15 @@ export function toTurns(context: CoachContext, closing = ''): Turn[] {
     if (text.trim()) say(role === 'coach' ? 'assistant' : 'user', text);
   }
   if (closing || last.role !== 'user') say('user', closing || CONTINUE);
-  if (context.recall?.trim()) {
-    last.content = `Background from the app, to use only if it helps:\n${context.recall}\n\nMy message:\n${last.content}`;
-  }
+  const background =
+    section('Background from the app, to use only if it helps:', context.recall) +
+    section('My records, as they stand today:', context.records) +
+    section(
+      'The app has just shown me these cards. Use those that bear on my message:',
+      context.facts?.map((fact) => JSON.stringify(fact)).join('\n'),
+    );
+  const task = context.job && TASKS[context.job];
+  if (background) last.content = `${background.trimStart()}\n\nMy message:\n${last.content}`;
+  if (task) last.content += `\n\n(${task})`;
   return turns;
 }

@@ -1,0 +1,91 @@
+import { sentencesIn } from '@/core/text/sentences';
+import { type CoachJob, type ModelSize, stripReasoning } from '@/packages/contracts';
+
+import { type Grounds, isInvented, learnFigures } from './grounding';
+
+const SMALL_MODEL_SENTENCES = { turn: 3, review: 7, draft: 24 };
+const MOST_DROPPED_BY_A_SMALL_MODEL = 4;
+const REPEATS_IN_A_LOOP = 3;
+const SHORTEST_REPEAT = 16;
+const STUTTER = /(\S.{0,24}?)(?:\s*\1){14}\s*\S{0,24}$/s;
+const STUTTER_REACH = 450;
+const HAS_WORDS = /\p{L}{2}|\p{Lo}/u;
+const GARBLED = /<\|[a-z_]+\|>|\uFFFD{2}|^\s*\{\s*"/;
+/** A full stop after a digit may be a decimal point, and after a short word an abbreviation. */
+const SURELY_ENDED = /(?:[!?。！？]|\p{Ll}{3}\.|[.…]["'”’)*]*\s|\n)\s*$/u;
+const NOT_FOR_A_BUYER =
+  /\bfloor (?:day )?(?:rate|price)\b|\bmy (?:own |personal |life )?(?:salary|runway|day job|leap date|savings\b(?! \w*(?:audit|review|report|plan)))|\b(?:quit|quitting|leave|leaving|left) my (?:\w+ )?(?:job|employer)\b/i;
+
+export interface CheckRules {
+  grounds: Grounds;
+  size: ModelSize;
+  job: CoachJob;
+  isForBuyer: boolean;
+}
+
+/** Passes a reply on a sentence at a time, without those that must not be shown. */
+export function createReplyCheck({ grounds, size, job, isForBuyer }: CheckRules) {
+  const seen = new Map<string, number>();
+  let [written, visible, read, gap] = ['', '', 0, ''];
+  let [kept, dropped] = [0, 0];
+
+  function mayShow(sentence: string): boolean {
+    const times = (seen.get(sentence) ?? 0) + 1;
+    if (HAS_WORDS.test(sentence)) seen.set(sentence, times);
+    const isLong = sentence.length >= SHORTEST_REPEAT;
+    const mayRepeat = job === 'turn' && isLong ? 1 : REPEATS_IN_A_LOOP + 1;
+    if (times >= mayRepeat + REPEATS_IN_A_LOOP || GARBLED.test(sentence)) check.state = 'broken';
+    if (times > mayRepeat || (isForBuyer && NOT_FOR_A_BUYER.test(sentence))) return false;
+    // In a draft, "you" is the reader and not the user.
+    return (job === 'draft' && size === 'capable') || !isInvented(sentence, grounds, size);
+  }
+
+  function take(isLast: boolean): void {
+    const rest = visible.slice(read);
+    const sentences = sentencesIn(rest);
+    const isWhole = isLast || SURELY_ENDED.test(written.slice(-12));
+    if (!isWhole && STUTTER.test(rest.slice(-STUTTER_REACH).replace(/[-=_|:]/g, '')))
+      check.state = 'broken';
+    let from = 0;
+    for (const { text, start, end } of isWhole ? sentences : sentences.slice(0, -1)) {
+      if (check.state !== 'open') return;
+      const space = rest.slice(from, start);
+      if (space.includes('\n') || !gap) gap = gap.length > space.length ? gap : space;
+      from = end;
+      if (mayShow(text) && check.state === 'open') {
+        check.text += (check.text && gap) + text;
+        gap = '';
+        if (size === 'capable') learnFigures(grounds, text);
+        if (/[.!?。！？]\W*$/.test(text)) kept += 1;
+      } else dropped += 1;
+      const isEnough =
+        kept >= SMALL_MODEL_SENTENCES[job] || dropped >= MOST_DROPPED_BY_A_SMALL_MODEL;
+      if (size === 'small' && isEnough && check.state === 'open') check.state = 'complete';
+    }
+    read += from;
+  }
+
+  const check = {
+    /** What may be shown so far. It starts again if it turns out to have been the model's reasoning. */
+    text: '',
+    state: 'open' as 'open' | 'complete' | 'broken',
+    add(modelText: string): void {
+      written += modelText;
+      const before = visible.length;
+      visible = stripReasoning(written);
+      if (
+        visible.length < before ||
+        /<\/\w+>|\[\/THINK\]/.test(written.slice(-modelText.length - 12))
+      ) {
+        [check.text, read, kept, gap] = ['', 0, 0, ''];
+        seen.clear();
+      }
+      take(false);
+    },
+    finish(): void {
+      take(true);
+      if (!HAS_WORDS.test(check.text) && !/\d/.test(check.text)) check.state = 'broken';
+    },
+  };
+  return check;
+}

@@ -1,0 +1,44 @@
+import { ScrollView, StyleSheet, useWindowDimensions } from 'react-native';
+
+import { Stack } from '@/components/ui/stack';
+import { Text } from '@/components/ui/text';
+import type { ShownCard } from '@/core/cards/show';
+import type { ChatMessage } from '@/core/records/coach';
+import { useMessageCards, useTypedCards } from '@/hooks/cards/use-cards';
+
+import { AnswerCard } from './answer-card';
+
+/** Above the text box, with the keyboard open. */
+const TYPED_SHARE_OF_SCREEN = 0.26;
+
+function CardList({ cards }: { cards: readonly ShownCard[] }) {
+  if (cards.length === 0) return null;
+  return (
+    <Stack gap="xs" testID="cards">
+      <Text variant="caption" color="quiet">
+        From this device, not from AI
+      </Text>
+      {cards.map((shown) => (
+        <AnswerCard key={JSON.stringify(shown.card)} {...shown} />
+      ))}
+    </Stack>
+  );
+}
+
+export function MessageCards({ message }: { message: ChatMessage }) {
+  return <CardList cards={useMessageCards(message)} />;
+}
+
+/** Answers what is typed, for when it cannot be sent. */
+export function TypedCards() {
+  const cards = useTypedCards();
+  const maxHeight = useWindowDimensions().height * TYPED_SHARE_OF_SCREEN;
+  if (cards.length === 0) return null;
+  return (
+    <ScrollView style={[styles.typed, { maxHeight }]} keyboardShouldPersistTaps="handled">
+      <CardList cards={cards} />
+    </ScrollView>
+  );
+}
+
+const styles = StyleSheet.create({ typed: { flexGrow: 0 } });
