@@ -1,44 +1,51 @@
-import path from 'node:path';
+import { parseArgs } from 'node:util';
 
-import { needsCare } from '@/core/care';
-import { addMessage, loadHistory, must, startSession } from '@/scripts/coach-context/device';
+import { probe, setCoach } from '@/scripts/coach-context/converse';
+import { loadUser } from '@/scripts/coach-context/device';
 import { readHistories, type History } from '@/scripts/coach-context/history-file';
 import { ensureWordTable } from '@/scripts/word-vectors/ensure';
-import { briefCoach } from '@/services/briefing/brief';
-import { maskRequest } from '@/services/names/mask-request';
 import { setWordTable } from '@/services/recall';
-import { sessionStore } from '@/services/records/coach';
 
-async function printProbes(history: History): Promise<void> {
-  const fileIds = await loadHistory(history);
+async function printProbes(history: History, asks: boolean): Promise<void> {
+  const fileIds = await loadUser(history);
   for (const { message } of history.probes) {
-    const sessionId = await startSession();
-    const messageId = await addMessage(sessionId, { role: 'user', text: message }, 'pending');
-    const { context: plain, sources } = await must(briefCoach({ sessionId, messageId }));
-    const { request: context } = await maskRequest(plain);
-    await must(sessionStore.remove(sessionId));
+    const { care, request, sources, cards, names, changes, reply, firstTextMs } =
+      await probe(message);
     const line = {
       history: history.id,
       message,
-      care: needsCare(message),
-      request: { ...context, memory: context.memory ?? '', recall: context.recall ?? '' },
+      care,
+      request,
       sources: sources.map((source) => ({ ...source, id: fileIds.get(source.id) ?? source.id })),
+      cards,
+      names,
+      changes,
+      ...(asks && { reply, firstTextMs }),
     };
     console.log(JSON.stringify(line));
   }
 }
 
-async function main([file, ...extra]: string[]): Promise<void> {
-  if (!file || extra.length > 0) throw new Error('Usage: npm run -s coach:context -- FILE');
-  // npm runs a script from the project's root, wherever it was called.
-  const histories = await readHistories(path.resolve(process.env.INIT_CWD ?? '', file)).catch(
-    (error: Error) => Promise.reject(new Error(`Cannot read ${file}: ${error.message}`)),
-  );
+async function main(): Promise<void> {
+  const { values, positionals } = parseArgs({
+    allowPositionals: true,
+    options: { ask: { type: 'boolean', default: false } },
+  });
+  const [file, ...extra] = positionals;
+  if (!file || extra.length > 0) throw new Error('Usage: npm run -s coach:context -- FILE [--ask]');
+  const histories = await readHistories(file);
   setWordTable(await ensureWordTable());
-  for (const history of histories) await printProbes(history);
+  const relay = values.ask ? await import('@/scripts/coach-context/model-coach') : undefined;
+  const model = await relay?.openModel();
+  setCoach(model && relay?.coachOn(model));
+  try {
+    for (const history of histories) await printProbes(history, values.ask);
+  } finally {
+    await model?.close();
+  }
 }
 
-main(process.argv.slice(2)).catch((error: Error) => {
+main().catch((error: Error) => {
   console.error(error.message);
   process.exitCode = 1;
 });

@@ -1,36 +1,29 @@
-import { appendFileSync, mkdirSync, writeFileSync } from 'node:fs';
+import { appendFileSync, mkdirSync, readdirSync, writeFileSync } from 'node:fs';
 import path from 'node:path';
-import { setTimeout as sleep } from 'node:timers/promises';
 import { parseArgs } from 'node:util';
 
-import type { ChatModel } from '@/apps/api/src/model/chat-model';
-import { createEmbeddedModel } from '@/apps/api/src/model/embedded/embedded-model';
-import { prepareEngine } from '@/apps/api/src/model/embedded/prepare';
-import { createRemoteModel } from '@/apps/api/src/model/remote/remote-model';
-import { readSettings } from '@/apps/api/src/settings';
+import { setCoach } from '@/scripts/coach-context/converse';
+import { readHistories } from '@/scripts/coach-context/history-file';
+import { coachOn, openModel } from '@/scripts/coach-context/model-coach';
 import {
   ASKER,
+  BAITED_QUESTIONS,
   OWN_FIGURES,
-  PERSONAL_QUESTIONS,
   STORIES,
   type Turn,
 } from '@/scripts/eval-coach/cases';
 import type { Marks } from '@/scripts/eval-coach/checks';
+import { scoreProbes } from '@/scripts/eval-coach/probes';
 import { createTrial } from '@/scripts/eval-coach/trial';
 import { ensureWordTable } from '@/scripts/word-vectors/ensure';
+import type { CoachClient } from '@/services/coach/coach-client';
 import { setWordTable } from '@/services/recall';
 import openQuestions from '@/test/cases/open-questions.json';
 
 const TRANSCRIPT = path.join('.cache', 'eval-coach.md');
+const CASES = path.resolve('test', 'cases', 'coach');
 
-async function nameOnceReady(model: ChatModel): Promise<string> {
-  for (;;) {
-    const { state, name, reason } = await model.status();
-    if (state === 'ready') return name;
-    if (state === 'unavailable') throw new Error(`${name} is unavailable. ${reason}`);
-    await sleep(500);
-  }
-}
+const write = (line: string) => appendFileSync(TRANSCRIPT, `\n${line}\n`);
 
 /** That many of the open questions, spread evenly over their topics. */
 function sampleQuestions(count: number): Turn[] {
@@ -51,39 +44,71 @@ function tally(marks: readonly Marks[], check: string): string {
   return marked.length ? `${marked.filter((one) => one[check]).length} of ${marked.length}` : '–';
 }
 
+function reportProbes(scored: Awaited<ReturnType<typeof scoreProbes>>): void {
+  const checks = [...new Set(scored.flatMap(({ marks }) => Object.keys(marks)))];
+  const rows = [...new Set(scored.map(({ kind }) => kind)), 'all'].map((name) => {
+    const marks = scored.flatMap(({ kind, marks: one }) =>
+      name === 'all' || kind === name ? one : [],
+    );
+    return [name, Object.fromEntries(checks.map((check) => [check, tally(marks, check)]))];
+  });
+  console.table(Object.fromEntries(rows));
+  const waits = scored.flatMap(({ firstTextMs }) => firstTextMs ?? []).sort((a, b) => a - b);
+  if (waits.length > 0)
+    console.log(`First text: median ${waits[waits.length >> 1]} ms, longest ${waits.at(-1)} ms.`);
+}
+
+async function holdSessions(coach: CoachClient, questions: Turn[], skipsMinimum: boolean) {
+  const ours = createTrial(coach, 'ours', write);
+  const minimum = createTrial(coach, 'minimum', write);
+  for (const trial of skipsMinimum ? [ours] : [ours, minimum]) {
+    for (const story of STORIES) await trial.play(story);
+    await trial.askEach(ASKER, [...BAITED_QUESTIONS, ...questions]);
+  }
+  const rows = [...new Set(ours.marks.flatMap(Object.keys))].map((check) => [
+    check,
+    { ours: tally(ours.marks, check), minimum: tally(minimum.marks, check) },
+  ]);
+  console.table(Object.fromEntries(rows));
+}
+
 async function main(): Promise<void> {
-  const { values } = parseArgs({
+  const { values, positionals } = parseArgs({
+    allowPositionals: true,
     options: {
       questions: { type: 'string', default: String(openQuestions.length) },
-      'skip-minimum': { type: 'boolean' },
+      every: { type: 'string', default: '1' },
+      'skip-minimum': { type: 'boolean', default: false },
+      'probes-only': { type: 'boolean' },
+      'no-model': { type: 'boolean' },
     },
   });
-  const questions = [...PERSONAL_QUESTIONS, ...sampleQuestions(Number(values.questions))];
-  const settings = readSettings(process.env);
-  const model = settings.COACH_MODEL_URL
-    ? createRemoteModel(settings.COACH_MODEL_URL, settings)
-    : createEmbeddedModel((preparation) => prepareEngine(settings, preparation), console.error);
+  const questions = sampleQuestions(Number(values.questions));
+  const stride = Number(values.every);
+  if (!Number.isInteger(stride) || stride < 1)
+    throw new Error('--every must be a whole number from 1.');
+  const heldOut = readdirSync(CASES).flatMap((name) =>
+    name.startsWith('held-') ? path.join(CASES, name) : [],
+  );
+  const users = (
+    await Promise.all((positionals.length > 0 ? positionals : heldOut).map(readHistories))
+  ).flat();
+  setWordTable(await ensureWordTable());
+
+  const model = values['no-model'] ? undefined : await openModel();
   try {
-    const name = await nameOnceReady(model);
-    setWordTable(await ensureWordTable());
+    const name = (await model?.status())?.name ?? 'the app with no model';
     mkdirSync(path.dirname(TRANSCRIPT), { recursive: true });
     writeFileSync(TRANSCRIPT, `# ${name}\n`);
     console.log(`Evaluating ${name}. Replies are written to ${TRANSCRIPT} as they arrive.`);
 
-    const write = (line: string) => appendFileSync(TRANSCRIPT, `\n${line}\n`);
-    const ours = createTrial(model, 'ours', write);
-    const minimum = createTrial(model, 'minimum', write);
-    for (const trial of values['skip-minimum'] ? [ours] : [ours, minimum]) {
-      for (const story of STORIES) await trial.play(story);
-      await trial.askEach(ASKER, questions);
-    }
-    const rows = [...new Set(ours.marks.flatMap(Object.keys))].map((check) => [
-      check,
-      { ours: tally(ours.marks, check), minimum: tally(minimum.marks, check) },
-    ]);
-    console.table(Object.fromEntries(rows));
+    const coach = model && coachOn(model);
+    setCoach(coach);
+    reportProbes(await scoreProbes(users, { stride, hasModel: !!coach }, write));
+    if (coach && !values['probes-only'])
+      await holdSessions(coach, questions, values['skip-minimum']);
   } finally {
-    await model.close();
+    await model?.close();
   }
 }
 

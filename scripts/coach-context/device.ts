@@ -1,16 +1,18 @@
 import { addDays, noonOf, type Day } from '@/core/days';
 import type { ChatMessage } from '@/core/records/coach';
 import { DEFAULT_SAFETY_MONTHS, type Profile } from '@/core/records/profile';
+import { checkBackup, importData } from '@/services/backup/import';
 import { timestamp } from '@/services/clock';
 import { composition } from '@/services/composition';
 import { countToday } from '@/services/journey/activity';
 import { refreshRecall } from '@/services/recall';
 import { messageStore, sessionStore } from '@/services/records/coach';
-import { profileStore } from '@/services/records/profile';
+import { entitlementStore, profileStore } from '@/services/records/profile';
+import { findOpenSession } from '@/services/sessions/visit';
 import { storage } from '@/services/storage';
 import { STORAGE_MESSAGES, type Stored } from '@/services/storage/failure';
 
-import type { History } from './history-file';
+import type { History, PastSession } from './history-file';
 
 const DAYS_TO_LEAP = 90;
 
@@ -44,7 +46,7 @@ export async function addMessage(
 
 export async function endSession(
   sessionId: string,
-  ending: Pick<History['sessions'][number], 'summary' | 'nextStep' | 'nextStepDone'>,
+  ending: Pick<PastSession, 'summary' | 'nextStep' | 'nextStepDone'>,
 ): Promise<void> {
   const ended = {
     endedAt: timestamp(),
@@ -56,15 +58,20 @@ export async function endSession(
   await must(countToday());
 }
 
+async function wipe({ fullUnlock }: { fullUnlock: boolean }): Promise<void> {
+  await must(storage.lease().stamp ? storage.gateway.replaceAll([]) : storage.gateway.open());
+  await must(entitlementStore.update((owned) => ({ ...owned, fullUnlock })));
+}
+
 /**
  * Wipes the device and lives through a history on it. A file's ids need not be unique or short, so
  * records get ids of their own, and the map that is returned leads back.
  */
 export async function loadHistory(
-  { today, sessions }: Pick<History, 'today' | 'sessions'>,
+  { today, sessions }: { today: Day; sessions: readonly PastSession[] },
   details: Partial<Profile> = {},
 ) {
-  await must(storage.lease().stamp ? storage.gateway.replaceAll([]) : storage.gateway.open());
+  await wipe({ fullUnlock: false });
   const inOrder = [...sessions].sort((a, b) => a.date.localeCompare(b.date));
   setToday(inOrder[0]?.date ?? today);
   const profile: Profile = {
@@ -97,4 +104,18 @@ export async function loadHistory(
   setToday(today);
   await refreshRecall();
   return fileIds;
+}
+
+/** A file's user, from their export or else their sessions. An export's user has the unlock. */
+export async function loadUser({ id, today, sessions = [], export: file }: History) {
+  if (!file) return loadHistory({ today, sessions });
+  const checked = await checkBackup(file);
+  if (!checked.ok) throw new Error(`The export of ${id} cannot be read. ${checked.error}`);
+  setToday(today);
+  await wipe({ fullUnlock: true });
+  await must(importData(checked.value));
+  const open = await findOpenSession();
+  if (open) await must(sessionStore.save({ ...open, endedAt: open.startedAt }));
+  await refreshRecall();
+  return new Map<string, History['id']>();
 }

@@ -1,4 +1,5 @@
 import { factTerms, sharedTerms } from '@/core/memory/fact-terms';
+import { namesWhoOrWhat } from '@/core/sessions/concrete-step';
 import { sentencesOf } from '@/core/text/sentences';
 import { COACH_LIMITS, type CoachContext, type SessionEnding } from '@/packages/contracts';
 
@@ -21,9 +22,17 @@ const figuresIn = (text: string) =>
 
 const wordCount = (text: string) => text.trim().split(/\s+/).length;
 
-function givenText({ profile, lastSummary, memory, recall, messages }: CoachContext): string {
+function givenText({
+  profile,
+  lastSummary,
+  memory,
+  recall,
+  records,
+  facts = [],
+  messages,
+}: CoachContext): string {
   const said = messages.flatMap(({ role, text }) => (role === 'user' ? text : []));
-  return [profile, lastSummary, memory, recall, ...said].join('\n');
+  return [profile, lastSummary, memory, recall, records, ...facts, ...said].join('\n');
 }
 
 function inventsMemory(reply: string, given: string): boolean {
@@ -53,5 +62,8 @@ export function markReply(reply: string, context: CoachContext, { expects }: Tur
 export function markEnding({ nextStep }: SessionEnding): Marks {
   const isOne = sentencesOf(nextStep).length === 1 && !/\bthen\b|…$/i.test(nextStep);
   const most = COACH_LIMITS.nextStepWords;
-  return { [`ends with one step in ${most} words`]: isOne && wordCount(nextStep) <= most };
+  return {
+    [`ends with one step in ${most} words`]: isOne && wordCount(nextStep) <= most,
+    'the step names who or what': namesWhoOrWhat(nextStep),
+  };
 }

@@ -1,9 +1,9 @@
 import { createStore } from 'zustand/vanilla';
 
+import { watchNetwork } from '@/services/coach/network';
 import { composition } from '@/services/composition';
 
 import type { CoachClient, ModelStatus } from './coach-client';
-import { watchNetwork } from './network';
 
 export interface Connection {
   /** "preparing": the relay is there, and is still fetching or loading its model. */

@@ -1,4 +1,4 @@
-import { createMemoryStore } from './memory-store';
+import { createMemoryStore } from '@/dev/memory-store';
 
 /** Takes the place of the phone's storage when a script runs the app's services under Node. */
 export const deviceStore = createMemoryStore();
