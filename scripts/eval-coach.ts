@@ -48,7 +48,7 @@ function reportProbes(scored: Awaited<ReturnType<typeof scoreProbes>>): void {
   const checks = [...new Set(scored.flatMap(({ marks }) => Object.keys(marks)))];
   const rows = [...new Set(scored.map(({ kind }) => kind)), 'all'].map((name) => {
     const marks = scored.flatMap(({ kind, marks: one }) =>
-      name === 'all' || kind === name ? one : [],
+      name === 'all' || kind === name ? [one] : [],
     );
     return [name, Object.fromEntries(checks.map((check) => [check, tally(marks, check)]))];
   });

@@ -37,7 +37,7 @@ export const quoteOfNote = ({ id, at, text }: Note): Quote => ({
 const MOST_CANDIDATES = 24;
 
 const termsOfNote = oncePer(({ text }: Note) => termsOf(splitWords(text)));
-const isInOwnWords = (note: Note) => note.source.kind === 'user' || note.traces.length > 0;
+const isInOwnWords = (note: Note) => note.source.kind === 'user' || note.corrected;
 
 /**
  * The user's own words, and the coach's only when those are asked for. A note taken from a session

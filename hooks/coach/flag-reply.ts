@@ -1,6 +1,6 @@
 import type { ChatMessage } from '@/core/records/coach';
 import { reportSave } from '@/hooks/feedback';
-import { setFlagged } from '@/services/coach/messages';
+import { setFlagged } from '@/services/memory';
 
 import { openLink } from './open-link';
 

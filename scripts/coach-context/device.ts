@@ -5,8 +5,9 @@ import { checkBackup, importData } from '@/services/backup/import';
 import { timestamp } from '@/services/clock';
 import { composition } from '@/services/composition';
 import { countToday } from '@/services/journey/activity';
+import { storeMessage } from '@/services/memory';
 import { refreshRecall } from '@/services/recall';
-import { messageStore, sessionStore } from '@/services/records/coach';
+import { sessionStore } from '@/services/records/coach';
 import { entitlementStore, profileStore } from '@/services/records/profile';
 import { findOpenSession } from '@/services/sessions/visit';
 import { storage } from '@/services/storage';
@@ -41,7 +42,7 @@ export async function addMessage(
   status: ChatMessage['status'] = 'sent',
 ): Promise<string> {
   const message = { id: nextId(), sessionId, role, text, at: timestamp(), status };
-  return (await must(messageStore(sessionId).add(message))).id;
+  return (await must(storeMessage(message))).id;
 }
 
 export async function endSession(

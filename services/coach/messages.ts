@@ -10,6 +10,7 @@ import { shownCards } from '@/services/cards/answer';
 import { modelSeesDanger } from '@/services/care/model-check';
 import { timestamp } from '@/services/clock';
 import { newId } from '@/services/ids';
+import { storeMessage } from '@/services/memory';
 import { messageStore } from '@/services/records/coach';
 import { noteActivity, sessionToWriteIn } from '@/services/sessions/visit';
 import type { Stored } from '@/services/storage/failure';
@@ -86,7 +87,7 @@ async function deliver(message: ChatMessage, work: Work): Promise<WorkResult> {
   const messages = messageStore(message.sessionId);
   const reply = await fetchReply(message, work);
   if (work.isStale()) return fail('dropped');
-  const kept = reply.ok ? await messages.add(reply.value) : reply;
+  const kept = reply.ok ? await storeMessage(reply.value) : reply;
   workStore.setState({ reply: undefined });
   const status = kept.ok ? 'sent' : 'failed';
   const stopped = (!kept.ok && kept.error === 'stopped') || undefined;
@@ -115,7 +116,7 @@ export function sendMessage(draft: MessageDraft, onStored?: () => void): Promise
     const session = await sessionToWriteIn();
     if (!session.ok) return session;
     const sessionId = session.value.id;
-    const stored = await messageStore(sessionId).add({
+    const stored = await storeMessage({
       id: newId(),
       sessionId,
       role: 'user',
@@ -145,11 +146,8 @@ export function retryMessage({ id, sessionId }: ChatMessage): Promise<WorkResult
       stopped: undefined,
     };
     if (failed === records.at(-1)) return messages.update(id, () => again);
-    const moved = await messages.add({ ...again, id: newId() });
+    const moved = await storeMessage({ ...again, id: newId() });
     if (moved.ok) await messages.remove(id);
     return moved;
   });
 }
-
-export const setFlagged = ({ id, sessionId }: ChatMessage, flagged: boolean) =>
-  messageStore(sessionId).update(id, (reply) => ({ ...reply, flagged }));

@@ -93,9 +93,13 @@ test('keeps the model’s notes that the user said, and a newer fact replaces th
     'Day rate is 500.',
     'Owns a yacht.',
   ]);
-  const sessionId = await pastSession('2026-09-04', ['I put my day rate up to 650.'], {}, [
-    'Day rate is 650.',
-  ]);
+  const sessionId = await pastSession(
+    '2026-09-04',
+    ['I put my day rate up to 650.'],
+    {},
+    ['Day rate is 650.'],
+    [1],
+  );
   expect(await notes()).toMatchObject([{ text: 'Day rate is 650.', source: { sessionId } }]);
   expect((await ask('Hello')).memory).toContain('Note (4 Sep 2026): Day rate is 650.');
 });
