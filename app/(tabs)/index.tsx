@@ -1,12 +1,14 @@
 import { router } from 'expo-router';
+import { useWindowDimensions } from 'react-native';
 
 import { HomeFigures } from '@/components/home/home-figures';
 import { LeapDayNotice } from '@/components/home/leap-day-notice';
 import { RestingCard } from '@/components/home/resting-card';
+import { RoundCard } from '@/components/home/round-card';
 import { StreakBanner } from '@/components/home/streak-banner';
 import { TodayCard } from '@/components/home/today-card';
+import { TodayLines } from '@/components/home/today-lines';
 import { AfterTick } from '@/components/journey/after-tick';
-import { NextStepCard } from '@/components/sessions/next-step-card';
 import { DataFaultNotice } from '@/components/shell/data-fault-notice';
 import { Button } from '@/components/ui/button';
 import { TabHeader } from '@/components/ui/header';
@@ -16,10 +18,16 @@ import { Stack } from '@/components/ui/stack';
 import { ROUTES } from '@/constants/routes';
 import { useHome } from '@/hooks/home/use-home';
 import { useTick } from '@/hooks/journey/use-tick';
+import { useTextScale } from '@/hooks/ui/use-text-scale';
+
+/** In points of ordinary text. In a shorter window the figures would push the main button out of view. */
+const ROOMY_HEIGHT = 740;
 
 export default function HomeRoute() {
-  const { greeting, state, countdown, momentum, journey, status } = useHome();
+  const { greeting, state, countdown, momentum, journey, status, lines } = useHome();
   const ticking = useTick();
+  const isShort = useWindowDimensions().height / useTextScale() < ROOMY_HEIGHT;
+  const { current } = journey;
   const settings = (
     <Button
       label="Settings"
@@ -29,23 +37,27 @@ export default function HomeRoute() {
       onPress={() => router.navigate(ROUTES.settings)}
     />
   );
+  const today = (
+    <>
+      <Loaded status={status} shape={[200]}>
+        {!current && <RoundCard />}
+        {current?.open && <TodayCard journey={journey} state={state} onTick={ticking.tick} />}
+        {current?.open === false && <RestingCard journey={journey} current={current} />}
+      </Loaded>
+      <LeapDayNotice phase={countdown.phase} />
+      <TodayLines {...lines} />
+    </>
+  );
   return (
     <Screen inTabs header={<TabHeader {...greeting} actions={settings} />}>
       <Stack gap="snug">
         <DataFaultNotice />
+        {isShort && today}
         <HomeFigures countdown={countdown} journey={status === 'ready' ? journey : null} />
-        <LeapDayNotice phase={countdown.phase} />
         <StreakBanner momentum={momentum} />
-        <Loaded status={status} shape={[200]}>
-          {journey.phase === 'under-way' ? (
-            <TodayCard journey={journey} state={state} onTick={ticking.tick} />
-          ) : (
-            <RestingCard journey={journey} />
-          )}
-        </Loaded>
-        <NextStepCard />
+        {!isShort && today}
       </Stack>
-      <AfterTick {...ticking} />
+      <AfterTick {...ticking} staysPut />
     </Screen>
   );
 }

@@ -1,5 +1,9 @@
+import { useState } from 'react';
+
+import { BREAK_TITLE, BreakForm, BreakRow } from '@/components/journey/planned-break';
 import { WeeklyTargetPicker } from '@/components/journey/weekly-target-picker';
-import { Card } from '@/components/ui/card';
+import { Button } from '@/components/ui/button';
+import { Card, RowGroup } from '@/components/ui/card';
 import { Icon } from '@/components/ui/icon';
 import { ProgressBar } from '@/components/ui/progress-bar';
 import { Sheet } from '@/components/ui/sheet';
@@ -8,6 +12,7 @@ import { Text } from '@/components/ui/text';
 import { addDays, formatDay } from '@/core/days';
 import type { Momentum } from '@/core/momentum';
 import { useActiveDays } from '@/hooks/journey/use-counted-days';
+import { countClientWork } from '@/hooks/journey/use-momentum';
 import { useToday } from '@/hooks/use-today';
 
 const DAYS_BACK = [6, 5, 4, 3, 2, 1, 0];
@@ -41,7 +46,15 @@ function LastSevenDays() {
 }
 
 export function MomentumSheet({ momentum, onClose }: { momentum: Momentum; onClose(): void }) {
-  const { phrase, score, reason, followThrough } = momentum;
+  const { phrase, score, reason, followThrough, daysAway } = momentum;
+  const [planning, setPlanning] = useState(false);
+  if (planning) {
+    return (
+      <Sheet title={BREAK_TITLE} onClose={onClose}>
+        <BreakForm onDone={onClose} />
+      </Sheet>
+    );
+  }
   return (
     <Sheet title="Your momentum" onClose={onClose}>
       <Card>
@@ -57,10 +70,21 @@ export function MomentumSheet({ momentum, onClose }: { momentum: Momentum; onClo
         <LastSevenDays />
       </Card>
       <Text variant="note" color="quiet">
-        A day counts when you tick an action, end a coaching session or write in your journal. A day
-        off ends a streak, but momentum only asks for your own target.
+        An action, a coaching session or a journal entry keeps your streak. Momentum also counts a
+        step done, a lead contacted and client work, and asks only for your own target.
       </Text>
+      {daysAway !== 0 && (
+        <Button
+          label="I did client work today"
+          icon="briefcase-outline"
+          kind="outline"
+          onPress={countClientWork}
+        />
+      )}
       <WeeklyTargetPicker />
+      <RowGroup>
+        <BreakRow onPress={() => setPlanning(true)} />
+      </RowGroup>
     </Sheet>
   );
 }

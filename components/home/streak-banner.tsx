@@ -6,7 +6,7 @@ import { Icon } from '@/components/ui/icon';
 import { Stack } from '@/components/ui/stack';
 import { Text } from '@/components/ui/text';
 import { CORNER, PALETTES, SPACE } from '@/constants/theme';
-import { isWelcomedBack, type Momentum } from '@/core/momentum';
+import { weekText, type Momentum } from '@/core/momentum';
 import { useStreak } from '@/hooks/journey/use-streak';
 import { PaletteContext } from '@/hooks/ui/use-colors';
 import { useIsCramped } from '@/hooks/ui/use-text-scale';
@@ -36,29 +36,25 @@ export function StreakBanner({ momentum }: { momentum: Momentum }) {
   const cramped = useIsCramped();
   const [explaining, setExplaining] = useState(false);
   const lit = momentum.daysAway === 0;
-  const reason = isWelcomedBack(momentum) ? '' : momentum.reason;
-  const title = streak === null ? 'Your streak' : `${streak}-day streak`;
+  const week = weekText(momentum);
+  const run = streak === null ? 'Your streak' : `${streak}-day streak`;
   return (
     <>
       <Card
         tone="streak"
-        label={[title, momentum.phrase, reason, `Today has ${lit ? 'counted' : 'not counted yet'}`]
-          .filter(Boolean)
-          .join('. ')}
+        label={`${week}. ${momentum.phrase}. ${run}. Today has ${lit ? 'counted' : 'not counted yet'}`}
         onPress={() => setExplaining(true)}
         style={styles.banner}
       >
         {!cramped && <Flame lit={lit} />}
         <Stack fill>
           <Text variant="heading" color="streak">
-            {title}
+            {week}
           </Text>
           <Text variant="label">{momentum.phrase}</Text>
-          {!!reason && (
-            <Text variant="caption" color="quiet">
-              {reason}
-            </Text>
-          )}
+          <Text variant="caption" color="quiet">
+            {run}
+          </Text>
         </Stack>
         <Icon name="chevron-forward" size={16} color="streak" />
       </Card>

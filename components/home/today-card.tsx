@@ -20,6 +20,7 @@ const BUTTON_LABELS: Partial<Record<HomeState, string>> = {
   'day-one': 'Start your first action',
   back: 'Ease back in',
   'done-today': 'Do one more',
+  'on-break': 'Do one anyway',
 };
 
 interface Props {
@@ -35,8 +36,9 @@ export function TodayCard({ journey, state, onTick }: Props) {
   if (!current || !next) return null;
   // A second ticked row would push the coach's next step out of view.
   const folded = unfolded ? 0 : Math.max(0, ticked.length - 1);
+  const isOptional = state === 'done-today' || state === 'on-break';
   const effort = state === 'back' ? 'just the first step' : `${next.minutes} min`;
-  const nextDetail = `${ticked.length > 0 ? 'Next' : 'Today'} · ${effort}`;
+  const nextDetail = `${isOptional ? 'Next' : 'Today'} · ${effort}`;
   const nudges: Partial<Record<HomeState, string>> = { 'day-one': next.why, back: next.steps[0] };
   const nudge = nudges[state];
   return (
@@ -67,13 +69,13 @@ export function TodayCard({ journey, state, onTick }: Props) {
         ))}
       </Stack>
       {!!nudge && (
-        <Text variant="note" color="quiet" style={styles.nudge}>
+        <Text variant="note" color="quiet" numberOfLines={6} style={styles.nudge}>
           {withToolNames(nudge)}
         </Text>
       )}
       <Button
         label={BUTTON_LABELS[state] ?? 'Start today’s action'}
-        kind={state === 'done-today' ? 'outline' : 'main'}
+        kind={isOptional ? 'outline' : 'main'}
         onPress={() => openAction(next.id)}
       />
     </Card>

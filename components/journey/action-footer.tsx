@@ -3,10 +3,12 @@ import { Keyboard, StyleSheet } from 'react-native';
 
 import { Button } from '@/components/ui/button';
 import { Checkbox } from '@/components/ui/checkbox';
+import { Notice } from '@/components/ui/notice';
 import { Stack } from '@/components/ui/stack';
 import { Text } from '@/components/ui/text';
 import { ROUTES } from '@/constants/routes';
-import { doneText, type Journey } from '@/core/journey';
+import { doneText, findAction, standingOf, type Journey } from '@/core/journey';
+import { openModule } from '@/hooks/journey/links';
 import type { Tick } from '@/hooks/journey/use-tick';
 import { useToday } from '@/hooks/use-today';
 
@@ -16,7 +18,9 @@ interface Props {
   onTick: Tick;
 }
 
-export function ActionFooter({ actionId, journey: { doneOn, currentAction }, onTick }: Props) {
+export function ActionFooter({ actionId, journey, onTick }: Props) {
+  const { doneOn, currentAction } = journey;
+  const standing = standingOf(journey, findAction(actionId)?.module.id);
   const today = useToday();
   const day = doneOn.get(actionId);
 
@@ -25,6 +29,16 @@ export function ActionFooter({ actionId, journey: { doneOn, currentAction }, onT
     return onTick(actionId, true);
   }
 
+  if (standing && !standing.open) {
+    const action = { label: 'See the module', onPress: () => openModule(standing.module.id) };
+    return (
+      <Notice
+        icon="book-outline"
+        text="Use it now. Tick it when its module opens."
+        action={action}
+      />
+    );
+  }
   if (!day) return <Button label="Mark as done" icon="checkmark" onPress={markDone} />;
   return (
     <Stack row wrap gap="xs" justify="center" style={styles.done}>

@@ -18,7 +18,7 @@ export function Ending({ journey, answers }: { journey: Journey; answers: readon
   const actions = journey.modules.flatMap(({ module }) => module.actions);
   const firstGoal = actions.filter((action) => action.noteTopic === 'goal').slice(0, 1);
   const tallies = [
-    { noun: 'action', count: journey.actionsTotal },
+    { noun: 'action', count: journey.doneOn.size },
     { noun: 'day', count: Math.max(0, daysBetween(firstDay, today)) + 1 },
     { noun: 'answer', count: entriesFor(actions, answers).length },
   ].filter(({ count }) => count > 0);

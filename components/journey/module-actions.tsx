@@ -1,12 +1,15 @@
 import { StyleSheet } from 'react-native';
 
 import { RowGroup } from '@/components/ui/card';
+import { ListRow } from '@/components/ui/list-row';
 import { Section } from '@/components/ui/section';
 import { Stack } from '@/components/ui/stack';
 import { Text } from '@/components/ui/text';
 import { SPACE } from '@/constants/theme';
 import { doneText, type Journey, type ModuleStanding } from '@/core/journey';
+import { openAction } from '@/hooks/journey/links';
 import type { Tick } from '@/hooks/journey/use-tick';
+import { useFullUnlock } from '@/hooks/profile/use-profile';
 import { useToday } from '@/hooks/use-today';
 
 import { ActionLine } from './action-line';
@@ -18,11 +21,19 @@ interface Props {
   onTick: Tick;
 }
 
-/** A locked module lists its actions too, as a table of contents. */
-export function ModuleActions({ standing: { module, open, ticked }, doneOn, onTick }: Props) {
+/** A locked module lists its actions too, and an owner can read them. */
+export function ModuleActions({
+  standing: { module, open, skipped, ticked },
+  doneOn,
+  onTick,
+}: Props) {
   const today = useToday();
+  const canReadAhead = useFullUnlock();
   const tally = (
-    <Text variant="caption" color="quiet">{`${ticked} of ${module.actions.length} done`}</Text>
+    <Text
+      variant="caption"
+      color="quiet"
+    >{`${ticked} of ${module.actions.length} ${skipped ? 'ticked' : 'done'}`}</Text>
   );
   return (
     <Section minor title="Daily actions" trailing={open && tally}>
@@ -30,6 +41,16 @@ export function ModuleActions({ standing: { module, open, ticked }, doneOn, onTi
         {module.actions.map((action) => {
           const day = doneOn.get(action.id);
           const detail = day ? doneText(day, today) : `${action.minutes} min`;
+          if (!open && canReadAhead) {
+            return (
+              <ListRow
+                key={action.id}
+                title={action.text}
+                detail={detail}
+                onPress={() => openAction(action.id)}
+              />
+            );
+          }
           return open ? (
             <Stack key={action.id} style={styles.row}>
               <ActionLine chevron action={action} done={!!day} detail={detail} onTick={onTick} />

@@ -17,6 +17,7 @@ import { goBack } from '@/hooks/navigation';
 import { AfterTick } from './after-tick';
 import { AnswersSection } from './answers-section';
 import { ModuleActions } from './module-actions';
+import { StartHere } from './start-here';
 import { STATUS_LOOKS } from './status-looks';
 import { ToolLink } from './tool-link';
 import { UpgradeButton } from './upgrade-button';
@@ -50,8 +51,9 @@ export function ModulePage({ journey, standing }: Props) {
         <Text variant="title" level={2}>
           {module.title}
         </Text>
-        <Text color="quiet">{withToolNames(module.intro)}</Text>
       </Stack>
+      <StartHere journey={journey} standing={standing} />
+      <Text color="quiet">{withToolNames(module.intro)}</Text>
       {locked && <Notice tone="streak" icon="lock-closed" text={locked} />}
       <ModuleActions standing={standing} doneOn={journey.doneOn} onTick={ticking.tick} />
       <Section minor title="Related tool">

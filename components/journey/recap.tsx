@@ -14,7 +14,7 @@ import type { JourneyModule } from '@/content/journey';
 import { withToolNames } from '@/content/tools';
 import { lockReason } from '@/core/journey';
 import { decisionIn } from '@/core/journey/plan';
-import { openPlan } from '@/hooks/journey/links';
+import { moveOnTo, openPlan } from '@/hooks/journey/links';
 import { useAnswers } from '@/hooks/journey/use-answers';
 import { useJourney } from '@/hooks/journey/use-journey';
 import { useCloseOnLeaving } from '@/hooks/ui/use-close-on-leaving';
@@ -25,8 +25,14 @@ import { DecisionStep } from './decision-step';
 import { Ending } from './ending';
 import { UpgradeButton } from './upgrade-button';
 
+interface Props {
+  module: JourneyModule;
+  staysPut?: boolean;
+  onClose(): void;
+}
+
 /** Covers whichever screen the module's last tick was made on. */
-export function Recap({ module, onClose }: { module: JourneyModule; onClose(): void }) {
+export function Recap({ module, staysPut, onClose }: Props) {
   const { journey } = useJourney();
   const { answers, status } = useAnswers();
   useCloseOnLeaving(onClose);
@@ -35,20 +41,22 @@ export function Recap({ module, onClose }: { module: JourneyModule; onClose(): v
   const milestone = next?.module.stage === module.stage ? `Module ${module.order}` : module.stage;
   const headline = `${next ? milestone : 'Journey'} complete`;
 
+  /** Upgrade opens over the next module, so that is where a purchase returns to. */
+  function goOn() {
+    onClose();
+    if (next && !staysPut) moveOnTo(next.module.id);
+  }
+
   function toPlan() {
     onClose();
     openPlan();
   }
 
   const footer = next?.open ? (
-    <Button label="Continue" onPress={onClose} />
+    <Button label="Continue" onPress={goOn} />
   ) : (
     <>
-      {next ? (
-        <UpgradeButton onLeave={onClose} />
-      ) : (
-        <Button label="Read my plan" onPress={toPlan} />
-      )}
+      {next ? <UpgradeButton onLeave={goOn} /> : <Button label="Read my plan" onPress={toPlan} />}
       <Button label="Close" kind="quiet" onPress={onClose} />
     </>
   );

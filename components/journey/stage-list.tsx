@@ -10,6 +10,7 @@ import { Text } from '@/components/ui/text';
 import { Touchable } from '@/components/ui/touchable';
 import { SPACE } from '@/constants/theme';
 import { lockReason, stagesOf, type Journey, type ModuleStanding } from '@/core/journey';
+import { countOf } from '@/core/text/counts';
 import { openAction, openModule } from '@/hooks/journey/links';
 import type { CurrentOffset } from '@/hooks/journey/use-current-offset';
 import { useFullUnlock } from '@/hooks/profile/use-profile';
@@ -21,15 +22,22 @@ import { UpgradeButton } from './upgrade-button';
 
 const DISC = 36;
 
+/** A done module stays done when an action is unticked, so a share would contradict it. */
+function progressText({ module, status, skipped, ticked, percent }: ModuleStanding): string {
+  if (skipped) return 'skipped';
+  const reopened = status === 'done' ? module.actions.length - ticked : 0;
+  return reopened ? `${countOf(reopened, 'action')} reopened` : `${percent}%`;
+}
+
 function ModuleRow({
   module,
   status,
-  percent,
-}: Pick<ModuleStanding, 'module' | 'status' | 'percent'>) {
+  progress,
+}: Pick<ModuleStanding, 'module' | 'status'> & { progress: string }) {
   const { label, icon, tone } = STATUS_LOOKS[status];
   return (
     <Touchable
-      label={`${module.title}, ${label}, ${percent}% complete`}
+      label={`${module.title}, ${label}, ${progress.replace('%', '% complete')}`}
       onPress={() => openModule(module.id)}
       style={styles.row}
     >
@@ -42,7 +50,7 @@ function ModuleRow({
         <Text variant="strong" color={status === 'locked' ? 'quiet' : 'text'}>
           {module.title}
         </Text>
-        <Text variant="note" color="quiet">{`${label} · ${percent}%`}</Text>
+        <Text variant="note" color="quiet">{`${label} · ${progress}`}</Text>
       </Stack>
       <Icon name="chevron-forward" size={16} color="quiet" />
     </Touchable>
@@ -80,8 +88,16 @@ function WhatIsNext({
 export function StageList({ journey, measure }: { journey: Journey; measure: CurrentOffset }) {
   const { current, currentAction } = journey;
 
-  function rowOf({ module, status, percent }: ModuleStanding) {
-    const row = <ModuleRow key={module.id} module={module} status={status} percent={percent} />;
+  function rowOf(standing: ModuleStanding) {
+    const { module, status } = standing;
+    const row = (
+      <ModuleRow
+        key={module.id}
+        module={module}
+        status={status}
+        progress={progressText(standing)}
+      />
+    );
     if (module !== current?.module) return row;
     return (
       <View key={module.id} onLayout={measure.onModuleLayout}>

@@ -19,7 +19,7 @@ const STEPS = [
     title: 'Where are you starting from?',
     text: 'A rough idea is enough. Skip whatever you like.',
     Fields: AboutFields,
-    names: ['firstName', 'role', 'idea'],
+    names: ['startingPoint', 'firstName', 'role', 'idea'],
   },
   {
     title: 'What is in your way?',
@@ -31,7 +31,7 @@ const STEPS = [
     title: 'What does your job pay?',
     text: 'This is the income that your business has to replace.',
     Fields: SalaryFields,
-    names: ['monthlySalary', 'currency'],
+    names: ['monthlySalary', 'currency', 'country'],
   },
   {
     title: 'When would you like to leap?',
@@ -53,9 +53,15 @@ export function Questions({ onLeave }: { onLeave(): void }) {
     if (await form.trigger(names, { shouldFocus: true })) setIndex(index + 1);
   }
 
+  function skipStep() {
+    const blank = names.map((name) => [name, form.formState.defaultValues?.[name]]);
+    form.reset({ ...form.getValues(), ...Object.fromEntries(blank) }, { keepDefaultValues: true });
+    setIndex(index + 1);
+  }
+
   useSystemBack(back);
 
-  const skip = !isLast && <Button label="Skip" kind="quiet" shape="pill" onPress={next} />;
+  const skip = !isLast && <Button label="Skip" kind="quiet" shape="pill" onPress={skipStep} />;
   return (
     <Screen
       header={<StepHeader step={index + 1} steps={STEPS.length} onBack={back} action={skip} />}

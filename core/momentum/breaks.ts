@@ -1,4 +1,7 @@
+import { z } from 'zod';
+
 import { addDays, dayNumber, daysBetween, type Day } from '@/core/days';
+import { dayField } from '@/core/records/fields';
 import { MOST_BREAKS, type PlannedBreak } from '@/core/records/profile';
 
 export const LONGEST_BREAK_DAYS = 90;
@@ -21,16 +24,19 @@ export function numberingWithout(breaks: readonly PlannedBreak[], worked: readon
   return (day: number) => day - idle.filter((other) => other < day).length;
 }
 
-export function breakProblems({ from, to }: PlannedBreak, today: Day) {
-  const [wait, length] = [daysBetween(today, from), daysBetween(from, to) + 1];
-  if (!(wait >= 0 && wait <= FURTHEST_START_DAYS)) {
-    return { from: 'Choose today, or a day in the coming year.' };
-  }
-  if (!(length >= 1)) return { to: 'Choose the first day off, or a later one.' };
-  return length > LONGEST_BREAK_DAYS
-    ? { to: `A break can last up to ${LONGEST_BREAK_DAYS} days.` }
-    : null;
-}
+export const breakFormSchema = (today: Day) =>
+  z
+    .object({
+      from: dayField.refine(
+        (from) => from >= today && from <= addDays(today, FURTHEST_START_DAYS),
+        'Choose today, or a day in the coming year.',
+      ),
+      to: dayField,
+    })
+    .refine(({ from, to }) => to >= from && daysBetween(from, to) < LONGEST_BREAK_DAYS, {
+      path: ['to'],
+      message: `A break lasts from 1 to ${LONGEST_BREAK_DAYS} days.`,
+    });
 
 /** Days off that have passed stay as they were. From today on there is only `next`, if any. */
 export function replanned(breaks: readonly PlannedBreak[], today: Day, next?: PlannedBreak) {

@@ -1,14 +1,26 @@
 import { useState } from 'react';
 
 import type { JourneyModule } from '@/content/journey';
-import { showProblem } from '@/hooks/feedback';
+import { reportSave, showProblem } from '@/hooks/feedback';
 import { usePreferences } from '@/hooks/profile/use-profile';
 import { hapticSuccess } from '@/services/device/haptics';
-import { setActionDone } from '@/services/journey/ticks';
+import { setActionDone, startAt, undoStart, unfinishedIn } from '@/services/journey/ticks';
 import { canRemind } from '@/services/reminders';
 import { STORAGE_MESSAGES } from '@/services/storage/failure';
 
-const PROBLEMS = { ...STORAGE_MESSAGES, locked: 'That module is still locked.' };
+import { openAction } from './links';
+
+const PROBLEMS = {
+  ...STORAGE_MESSAGES,
+  locked: 'That module is still locked.',
+  answer: 'Your answer is not saved yet. See the note under it, then tick.',
+  decision: 'Choose your decision first, then tick.',
+};
+
+export const startHere = async (moduleId: string) => reportSave(await startAt(moduleId));
+
+export const undoStartHere = async () =>
+  reportSave(await undoStart(), 'The earlier modules are open again');
 
 export type Tick = (actionId: string, done: boolean) => Promise<void>;
 
@@ -19,11 +31,16 @@ export interface Ticking {
   closeSequel(): void;
 }
 
-export function useTick(): Ticking {
+export function useTick(onUnfinished = openAction): Ticking {
   const { offered } = usePreferences().reminder;
   const [sequel, setSequel] = useState<Ticking['sequel']>(null);
 
   async function tick(actionId: string, done: boolean) {
+    const unfinished = done && (await unfinishedIn(actionId));
+    if (unfinished) {
+      showProblem(PROBLEMS[unfinished]);
+      return onUnfinished(actionId);
+    }
     const result = await setActionDone(actionId, done);
     if (!result.ok) return showProblem(PROBLEMS[result.error]);
     if (!done) return;

@@ -3,6 +3,7 @@ import type { Profile } from '@/core/records/profile';
 import { profileFormSchema } from '@/core/records/profile-form';
 import { useDraftForm } from '@/hooks/form/use-draft-form';
 import { useToday } from '@/hooks/use-today';
+import { likelyCountry } from '@/services/care/country';
 import { deviceCurrency, deviceLocale } from '@/services/device/locale';
 import { saveProfile } from '@/services/profile/details';
 
@@ -21,6 +22,8 @@ export function useProfileForm(profile?: Profile, onSaved?: () => void) {
       blockers: BLOCKER_SLOTS.map((slot) => profile?.blockers[slot] ?? ''),
       monthlySalary: moneyFieldText(profile?.monthlySalary, locale),
       currency: profile?.currency ?? deviceCurrency(),
+      country: profile?.country ?? likelyCountry(),
+      startingPoint: profile?.startingPoint,
       leapDate: profile?.leapDate ?? '',
     },
     save: saveProfile,

@@ -1,8 +1,10 @@
 import type { Day } from '@/core/days';
+import type { RoundTask } from '@/core/journey/weekly-round';
 import { succeed } from '@/core/result';
 import { today } from '@/services/clock';
 import { createQueue } from '@/services/queue';
 import { activityDayStore } from '@/services/records/journey';
+import { preferencesStore } from '@/services/records/profile';
 import type { Stored } from '@/services/storage/failure';
 
 async function markDay(date: Day, mark: 'counted' | 'effort'): Promise<Stored> {
@@ -23,3 +25,12 @@ export const countToday = (): Promise<Stored> => countDay(today());
 
 /** Counts today for momentum alone: for a step done, a lead contacted or client work. */
 export const countEffort = (): Promise<Stored> => inOrder(() => markDay(today(), 'effort'));
+
+export async function setRoundPartDone(part: RoundTask['part'], done: boolean): Promise<Stored> {
+  const saved = await preferencesStore.update((current) => ({
+    ...current,
+    round: { ...current.round, [part]: done ? today() : undefined },
+  }));
+  if (saved.ok && done) await countEffort();
+  return saved;
+}

@@ -1,13 +1,15 @@
 import type { JourneyModule } from '@/content/journey';
 import { findAction, standingOf, type ModuleStanding } from '@/core/journey';
+import { decisionIn } from '@/core/journey/plan';
 import { skippedToReach } from '@/core/journey/starting-points';
 import { fail, succeed, type Result } from '@/core/result';
 import { timestamp, today } from '@/services/clock';
 import { countToday } from '@/services/journey/activity';
-import { actionDoneStore, moduleStateStore } from '@/services/records/journey';
+import { actionDoneStore, answerStore, moduleStateStore } from '@/services/records/journey';
 import type { StorageFailure, Stored } from '@/services/storage/failure';
 import { inTurn } from '@/services/storage/in-turn';
 
+import { readAnswerDraft } from './answers';
 import { readJourney } from './standing';
 
 export type TickResult = Result<{ finished: JourneyModule | null }, StorageFailure | 'locked'>;
@@ -84,3 +86,12 @@ export const undoStart = (): Promise<Stored> =>
     }
     return succeed(undefined);
   });
+
+/** What the user must see to before a tick, so that the recap and My plan have their words. */
+export async function unfinishedIn(actionId: string): Promise<'answer' | 'decision' | null> {
+  const action = findAction(actionId)?.action;
+  if (action?.question && (await readAnswerDraft(actionId)) !== undefined) return 'answer';
+  if (!action?.choices) return null;
+  const answers = await answerStore.load();
+  return answers.ok && !decisionIn([action], answers.value) ? 'decision' : null;
+}

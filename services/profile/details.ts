@@ -1,7 +1,14 @@
+import type { Day } from '@/core/days';
 import type { Figures } from '@/core/figures/readiness';
-import { DEFAULT_SAFETY_MONTHS, type Profile } from '@/core/records/profile';
+import { replanned } from '@/core/momentum/breaks';
+import {
+  DEFAULT_SAFETY_MONTHS,
+  type PlannedBreak,
+  type Profile,
+  type Workings,
+} from '@/core/records/profile';
 import type { ProfileDetails } from '@/core/records/profile-form';
-import { timestamp } from '@/services/clock';
+import { timestamp, today } from '@/services/clock';
 import { recordSnapshot } from '@/services/figures/snapshots';
 import { newId } from '@/services/ids';
 import { retireFirstName } from '@/services/names/books';
@@ -28,7 +35,9 @@ export async function saveProfile(details: ProfileDetails): Promise<Stored> {
   let salaryChanged = false;
   const saved = await profileStore.update((current) => {
     salaryChanged = details.monthlySalary !== (current?.monthlySalary ?? null);
-    const profile = { ...(current ?? blankProfile()), ...details };
+    // A new leap date says that the leap is still to come.
+    const leftOn = details.leapDate === current?.leapDate ? current.leftOn : undefined;
+    const profile = { ...(current ?? blankProfile()), ...details, leftOn };
     return salaryChanged ? { ...profile, figuresUpdatedAt: timestamp() } : profile;
   });
   return saved.ok && salaryChanged ? recordSnapshot() : saved;
@@ -36,6 +45,21 @@ export async function saveProfile(details: ProfileDetails): Promise<Stored> {
 
 const amendProfile = (changes: Partial<Profile>) =>
   profileStore.update((current) => current && { ...current, ...changes });
+
+/** With no break given, ends the one under way or drops the one to come. */
+export const saveBreak = (next?: PlannedBreak): Promise<Stored> =>
+  profileStore.update(
+    (current) => current && { ...current, breaks: replanned(current.breaks ?? [], today(), next) },
+  );
+
+/** Their last day in the job becomes the leap date. With none, they are employed again. */
+export const saveLeaving = (leftOn?: Day): Promise<Stored> =>
+  amendProfile(leftOn ? { leftOn, leapDate: leftOn } : { leftOn });
+
+export const saveWorkings = (changes: Workings): Promise<Stored> =>
+  profileStore.update(
+    (current) => current && { ...current, workings: { ...current.workings, ...changes } },
+  );
 
 /** Amounts are relabelled, not converted. */
 export const saveCurrency = (currency: string): Promise<Stored> => amendProfile({ currency });
