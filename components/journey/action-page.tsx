@@ -1,7 +1,11 @@
+import { useEffect, useState } from 'react';
+
+import { ReviewDayRow } from '@/components/sessions/review-day-row';
 import { Card, RowGroup } from '@/components/ui/card';
 import { InnerHeader } from '@/components/ui/header';
 import { ListRow } from '@/components/ui/list-row';
 import { Screen } from '@/components/ui/screen';
+import { Section } from '@/components/ui/section';
 import { Stack } from '@/components/ui/stack';
 import { Tag } from '@/components/ui/tag';
 import { Text } from '@/components/ui/text';
@@ -11,8 +15,10 @@ import { toolsFor, type Journey, type PlacedAction } from '@/core/journey';
 import { talkThrough } from '@/hooks/coach/talk-through';
 import { useTick } from '@/hooks/journey/use-tick';
 import { goBack } from '@/hooks/navigation';
+import { scrollToError } from '@/hooks/ui/use-error-in-view';
 
 import { AnswerField, Decision } from './action-answer';
+import { ActionFigures } from './action-figures';
 import { ActionFooter } from './action-footer';
 import { ActionGuide } from './action-guide';
 import { AfterTick } from './after-tick';
@@ -21,7 +27,11 @@ import { ToolLink } from './tool-link';
 import { WeeklyTargetPicker } from './weekly-target-picker';
 
 export function ActionPage({ action, module, journey }: PlacedAction & { journey: Journey }) {
-  const ticking = useTick();
+  const [refusals, setRefusals] = useState(0);
+  const ticking = useTick(() => setRefusals(refusals + 1));
+  useEffect(() => {
+    if (refusals > 0) scrollToError();
+  }, [refusals]);
   const tools = toolsFor(action);
   const endsJourney = action === journey.modules.at(-1)?.module.actions.at(-1);
   return (
@@ -40,6 +50,7 @@ export function ActionPage({ action, module, journey }: PlacedAction & { journey
         <Text color="quiet">{withToolNames(action.why)}</Text>
       </Stack>
       <ActionGuide action={action} />
+      <ActionFigures action={action} doneOn={journey.doneOn.get(action.id)} />
       {tools.length > 0 && (
         <RowGroup>
           {tools.map((toolId) => (
@@ -48,9 +59,18 @@ export function ActionPage({ action, module, journey }: PlacedAction & { journey
         </RowGroup>
       )}
       {action.setsWeeklyTarget && <WeeklyTargetPicker />}
-      {action.choices && <Decision action={action} />}
+      {action.setsReviewDay && (
+        <RowGroup>
+          <ReviewDayRow />
+        </RowGroup>
+      )}
+      {action.choices && <Decision action={action} insist={refusals > 0} />}
       {endsJourney && <ChangeLeapDateButton />}
-      {!!action.question && <AnswerField action={action} question={action.question} />}
+      {!!action.question && (
+        <Section minor title="Your answer">
+          <AnswerField action={action} />
+        </Section>
+      )}
       <Card tone="progress" gap="xs">
         <Text variant="tag" color="progress" level={2}>
           Done when

@@ -1,6 +1,8 @@
 import { z } from 'zod';
 
 import { TOOL_IDS } from '@/content/tools';
+import { FIGURE_FIELDS, RECORD_SUMS } from '@/core/records/figures-form';
+import { workingsSchema } from '@/core/records/workings';
 
 import { STAGES } from './stages';
 
@@ -31,6 +33,12 @@ const actionSchema = z
     toolId: toolId.optional(),
     /** The answer becomes the coach's lasting note on this topic, replacing any earlier one. */
     noteTopic: z.enum(['contract', 'goal', 'hours', 'home', 'leaving']).optional(),
+    /** Figures that only the journey's own sums use. */
+    workings: z.array(workingsSchema.keyof()).min(1).optional(),
+    /** Figures that the tools use too, and the tools' results that are shown under them. */
+    figures: z.array(z.enum(FIGURE_FIELDS)).min(1).optional(),
+    shows: z.array(z.enum(RECORD_SUMS)).min(1).optional(),
+    setsReviewDay: z.literal(true).optional(),
     setsWeeklyTarget: z.literal(true).optional(),
     choices: z.array(choiceSchema).min(2).optional(),
   })

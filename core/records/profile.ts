@@ -2,6 +2,7 @@ import { z } from 'zod';
 
 import { dayField, idField, momentField, moneyField, textField, wholeField } from './fields';
 import { leapPlanSchema } from './leap-plan';
+import { workingsSchema } from './workings';
 
 export const DEFAULT_SAFETY_MONTHS = 6;
 export const MOST_BREAKS = 30;
@@ -12,23 +13,6 @@ export type StartingPoint = (typeof STARTING_POINT_IDS)[number];
 /** Both days are days off. */
 const breakSchema = z.object({ from: dayField, to: dayField });
 export type PlannedBreak = z.infer<typeof breakSchema>;
-
-/** Figures that the journey's actions ask for, and that later actions do their sums with. */
-export const workingsSchema = z
-  .object({
-    enough: moneyField.nullable(),
-    weeklyHours: wholeField(1, 80).nullable(),
-    benefits: moneyField.nullable(),
-    clientHours: wholeField(1, 2000).nullable(),
-    clientTarget: wholeField(1, 100).nullable(),
-    callsPerClient: wholeField(1, 100).nullable(),
-    invitesPerCall: wholeField(1, 100).nullable(),
-    jobHours: wholeField(1, 2000).nullable(),
-    jobCosts: moneyField.nullable(),
-    bridgeCost: moneyField.nullable(),
-  })
-  .partial();
-export type Workings = z.infer<typeof workingsSchema>;
 
 /** A figure that was never entered is `null`: unknown, which is not the same as zero. */
 export const profileSchema = z.object({

@@ -1,13 +1,9 @@
 import type { Day } from '@/core/days';
 import type { Figures } from '@/core/figures/readiness';
 import { replanned } from '@/core/momentum/breaks';
-import {
-  DEFAULT_SAFETY_MONTHS,
-  type PlannedBreak,
-  type Profile,
-  type Workings,
-} from '@/core/records/profile';
+import { DEFAULT_SAFETY_MONTHS, type PlannedBreak, type Profile } from '@/core/records/profile';
 import type { ProfileDetails } from '@/core/records/profile-form';
+import type { Workings } from '@/core/records/workings';
 import { timestamp, today } from '@/services/clock';
 import { recordSnapshot } from '@/services/figures/snapshots';
 import { newId } from '@/services/ids';

@@ -62,7 +62,9 @@ export function keepRemindersInStep(): () => void {
   const sync = () => void syncReminders();
   const stops = [
     preferencesStore.state.subscribe(sync),
-    profileStore.state.subscribe(sync),
+    profileStore.state.subscribe(({ value }, before) => {
+      if (JSON.stringify(value?.breaks) !== JSON.stringify(before.value?.breaks)) sync();
+    }),
     activityDayStore.state.subscribe((days, before) => {
       if (days.records.at(-1)?.date !== before.records.at(-1)?.date) sync();
     }),
