@@ -1,7 +1,7 @@
 import dayjs from 'dayjs';
 
 import { addDays, localDay, type Day } from '@/core/days';
-import { breakOn } from '@/core/momentum/breaks';
+import { breakOn, LONGEST_BREAK_DAYS } from '@/core/momentum/breaks';
 import type { PlannedBreak } from '@/core/records/profile';
 
 export interface TimeOfDay {
@@ -25,9 +25,13 @@ export function reminderTimes(
   now: Date,
   breaks: readonly PlannedBreak[] = [],
 ): Date[] {
-  const days = Array.from({ length: DAYS_AHEAD }, (_, ahead) => addDays(localDay(now), ahead));
+  const days = Array.from({ length: DAYS_AHEAD + LONGEST_BREAK_DAYS }, (_, ahead) =>
+    addDays(localDay(now), ahead),
+  );
   return days
-    .filter((day) => !countedDays.includes(day) && !breakOn(breaks, day))
+    .filter((day) => !breakOn(breaks, day))
+    .slice(0, DAYS_AHEAD)
+    .filter((day) => !countedDays.includes(day))
     .map((day) => momentOn(day, time))
     .filter((moment) => moment.getTime() - now.getTime() > LEAST_NOTICE_MS);
 }

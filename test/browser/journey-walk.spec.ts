@@ -71,7 +71,8 @@ test('all 90 actions, with missed days, a clock change and the paywall', async (
     await see(page, `Action ${action.order} of 6`);
     await expect(shown(page, '{tool:')).toHaveCount(0);
     if (action.choices) await tap(page, action.choices[0]!.label, 'radio');
-    if (action.question) await page.getByRole('textbox').fill(`My answer on day ${day}`);
+    if (action.question)
+      await page.getByRole('textbox', { name: action.question }).fill(`My answer on day ${day}`);
     await tap(page, 'Mark as done');
     if (index === 89) await see(page, 'You saw it through', '105', 'My answer on day 1');
     if (action.order === 6) await tap(page, /^(Continue|Close)$/);

@@ -27,11 +27,15 @@ test('acceptance 5: ticking every action finishes a module and opens the next', 
   await expect(page.getByTestId('confetti')).toBeAttached();
   await see(page, 'Module 1 complete');
   await tap(page, 'Continue');
+  await see(page, 'Module 2 of 15');
 
+  await page.goto(`/module/${one.id}`);
   await boxOf(page, first).click();
   await see(page, '5 of 6 done');
   await page.goto('/journey');
-  await expect(page.getByRole('button', { name: `${one.title}, Done` })).toBeVisible();
+  await expect(
+    page.getByRole('button', { name: `${one.title}, Done, 1 action reopened` }),
+  ).toBeVisible();
   await expect(page.getByRole('button', { name: `${two.title}, Available` })).toBeVisible();
 });
 
@@ -67,6 +71,8 @@ test('an answer over the limit gets a message and is not lost', async ({ page })
   await answerField(page).fill(long);
   await see(page, /^Too long by 12: the limit is 4,000 characters/);
   await expect(shown(page, 'Saved', { exact: true })).toHaveCount(0);
+  await tap(page, 'Mark as done');
+  await see(page, /^Your answer is not saved yet/);
   await tap(page, 'Back');
   await tap(page, 'Open next action');
   await expect(answerField(page)).toHaveValue(long);
@@ -123,6 +129,6 @@ test('booking hours sets momentum’s target, and an action goes to the coach', 
   await expect(page).toHaveURL(/\/coach$/);
   await expect(page.getByRole('textbox')).toHaveValue(new RegExp(booking.text));
   await openTab(page, 'Home');
-  await tap(page, /^0-day streak/);
+  await tap(page, /0-day streak/);
   await see(page, 'Aiming for 3 days a week');
 });

@@ -27,10 +27,10 @@ test('a first evening needs only a keyboard', async ({ page }) => {
   await press('Enter', 'button', 'Start my journey');
 
   await press('Space', 'checkbox', ACTIONS[0]!.text);
-  await press('Enter', 'button', /^1-day streak/);
+  await press('Enter', 'button', /1-day streak/);
   await openedSheet(page, 'Your momentum');
   await page.keyboard.press('Escape');
-  await expect(page.getByRole('button', { name: /^1-day streak/ })).toBeFocused();
+  await expect(page.getByRole('button', { name: /1-day streak/ })).toBeFocused();
 
   await press('Enter', 'button', 'Settings');
   await press('Space', 'switch', /^Share my first name/);

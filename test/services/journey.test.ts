@@ -6,9 +6,10 @@ import { addDays } from '@/core/days';
 import { countedDaysOf, streakLength } from '@/core/momentum/streak';
 import { ANSWER_LIMIT } from '@/core/records/journey';
 import { today } from '@/services/clock';
+import { countEffort, countToday } from '@/services/journey/activity';
 import { readAnswerDraft, saveAnswerText, saveChoice } from '@/services/journey/answers';
-import { readJourney } from '@/services/journey/standing';
-import { setActionDone, startAt, undoStart } from '@/services/journey/ticks';
+import { readJourney, readMomentum } from '@/services/journey/standing';
+import { setActionDone, startAt, undoStart, unfinishedIn } from '@/services/journey/ticks';
 import { launch } from '@/services/launch';
 import { activityDayStore, answerStore } from '@/services/records/journey';
 import { entitlementStore } from '@/services/records/profile';
@@ -112,6 +113,16 @@ describe('ticking', () => {
     expect(results.filter((result) => result.ok && result.value.finished)).toHaveLength(1);
   });
 
+  test('effort counts for momentum, and never for or against the streak', async () => {
+    const days = () => activityDayStore.state.getState().records;
+    await countEffort();
+    expect(countedDaysOf(days())).toEqual([]);
+    expect(await readMomentum()).toMatchObject({ value: { score: 100, daysAway: 0 } });
+    await activityDayStore.removeAll();
+    await Promise.all([countToday(), countEffort()]);
+    expect(countedDaysOf(days())).toEqual([today()]);
+  });
+
   test('unticking the day’s only action leaves the day counted', async () => {
     await setActionDone(idAt(0, 0), true);
     await setActionDone(idAt(0, 0), false);
@@ -172,6 +183,15 @@ describe('answers', () => {
     await saveAnswerText(id, long.slice(1));
     expect(await readAnswerDraft(id)).toBeUndefined();
     expect(stored()).toMatchObject([{ text: long.slice(1) }]);
+  });
+
+  test('a tick waits for an answer that fits, and for the decision', async () => {
+    await saveAnswerText(id, 'x'.repeat(ANSWER_LIMIT + 1));
+    expect(await unfinishedIn(id)).toBe('answer');
+    void saveAnswerText(id, 'Two of five');
+    expect(await unfinishedIn(id)).toBe('decision');
+    await saveChoice(id, 'go-on');
+    expect(await unfinishedIn(id)).toBeNull();
   });
 
   test('a blanked answer is removed, unless it holds a decision', async () => {
