@@ -1,17 +1,9 @@
 import { deviceFiles } from './backup/device-files';
 import { recheckEntitlement } from './billing/entitlement';
-import { leadStore } from './records/figures';
+import { readPipelineAhead } from './pipeline/read-ahead';
 import { keepRemindersInStep } from './reminders';
 
 const SETTLING_MS = 400;
-
-/** Pipeline, Progress and the coach need every lead. A page at a time holds no tap up. */
-async function readLeadsAhead() {
-  let read = await leadStore.load(1);
-  while (read.ok && leadStore.state.getState().hasOlder) {
-    read = await leadStore.load(read.value.length + 1);
-  }
-}
 
 /** What can wait until the first screen is drawn. Metro loads a module only when it is first used. */
 export function startBackgroundWork(): () => void {
@@ -20,7 +12,7 @@ export function startBackgroundWork(): () => void {
     void recheckEntitlement();
     stopReminders = keepRemindersInStep();
     deviceFiles.clearCopies();
-    void readLeadsAhead();
+    void readPipelineAhead();
   }, SETTLING_MS);
   return () => {
     clearTimeout(timer);

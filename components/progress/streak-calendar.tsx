@@ -8,7 +8,7 @@ import { FONT } from '@/constants/theme';
 import { formatDay } from '@/core/days';
 import { heatCells } from '@/core/figures/progress';
 import { countOf } from '@/core/text/counts';
-import { useCountedDays } from '@/hooks/journey/use-counted-days';
+import { firstWeekday, useCountedDays } from '@/hooks/journey/use-counted-days';
 import { useChartWidth } from '@/hooks/progress/use-chart-width';
 import { useColors } from '@/hooks/ui/use-colors';
 import { useToday } from '@/hooks/use-today';
@@ -26,7 +26,7 @@ export function StreakCalendar() {
   // One column is taken by the weekday initials.
   const weeks = Math.floor(width / PITCH) - 1;
   const left = width - weeks * PITCH + 2;
-  const cells = heatCells(useCountedDays(), today, weeks);
+  const cells = heatCells(useCountedDays(), today, weeks, firstWeekday());
   const summary = `${countOf(cells.filter((cell) => cell.counted).length, 'active day')} in the last ${weeks} weeks`;
   return (
     <Card gap="sm">

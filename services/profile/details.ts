@@ -5,7 +5,7 @@ import { DEFAULT_SAFETY_MONTHS, type PlannedBreak, type Profile } from '@/core/r
 import type { ProfileDetails } from '@/core/records/profile-form';
 import type { Workings } from '@/core/records/workings';
 import { timestamp, today } from '@/services/clock';
-import { recordSnapshot } from '@/services/figures/snapshots';
+import { withSnapshot } from '@/services/figures/snapshots';
 import { newId } from '@/services/ids';
 import { retireFirstName } from '@/services/names/books';
 import { profileStore } from '@/services/records/profile';
@@ -36,7 +36,7 @@ export async function saveProfile(details: ProfileDetails): Promise<Stored> {
     const profile = { ...(current ?? blankProfile()), ...details, leftOn };
     return salaryChanged ? { ...profile, figuresUpdatedAt: timestamp() } : profile;
   });
-  return saved.ok && salaryChanged ? recordSnapshot() : saved;
+  return salaryChanged ? withSnapshot(saved) : saved;
 }
 
 const amendProfile = (changes: Partial<Profile>) =>
@@ -63,5 +63,5 @@ export const saveCurrency = (currency: string): Promise<Stored> => amendProfile(
 /** Saving the same figures again still counts: it says that they are true today. */
 export async function saveFigures(figures: Figures): Promise<Stored> {
   const saved = await amendProfile({ ...figures, figuresUpdatedAt: timestamp() });
-  return saved.ok ? recordSnapshot() : saved;
+  return withSnapshot(saved);
 }
