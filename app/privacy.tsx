@@ -1,10 +1,11 @@
+import { PolicyLink } from '@/components/coach/consent-sheet';
 import { Card } from '@/components/ui/card';
 import { InnerHeader } from '@/components/ui/header';
 import { RowIcon } from '@/components/ui/icon';
 import { Screen } from '@/components/ui/screen';
 import { Stack } from '@/components/ui/stack';
 import { Text } from '@/components/ui/text';
-import { PRIVACY_TOPICS } from '@/content/privacy';
+import { privacyTopics } from '@/content/privacy';
 
 export default function PrivacyRoute() {
   return (
@@ -15,7 +16,7 @@ export default function PrivacyRoute() {
         </Text>
         <Text>No account, no analytics and no adverts. We collect nothing about you.</Text>
       </Card>
-      {PRIVACY_TOPICS.map(({ icon, title, paragraphs }) => (
+      {privacyTopics().map(({ icon, title, paragraphs }) => (
         <Card key={title}>
           <Stack row gap="snug">
             <RowIcon name={icon} />
@@ -30,6 +31,7 @@ export default function PrivacyRoute() {
           ))}
         </Card>
       ))}
+      <PolicyLink />
     </Screen>
   );
 }

@@ -1,14 +1,16 @@
 import { FlashList } from '@shopify/flash-list';
 
+import { DraftLink } from '@/components/form/draft-signs';
 import { BlankSlate } from '@/components/ui/blank-slate';
 import { Loaded } from '@/components/ui/loaded';
 import { Notice } from '@/components/ui/notice';
 import { CONTENT_PADDING } from '@/components/ui/screen';
 import { Section } from '@/components/ui/section';
 import { Stack } from '@/components/ui/stack';
+import { NEW_RECORD } from '@/constants/routes';
 import { packNotes } from '@/core/briefing/memory';
 import type { Note } from '@/core/records/memory';
-import { useNotes } from '@/hooks/memory/use-notes';
+import { NEW_NOTE_DRAFT, openNote, useNotes } from '@/hooks/memory/use-notes';
 import { usePreferences } from '@/hooks/profile/use-profile';
 
 import { MemoryControls } from './memory-controls';
@@ -47,6 +49,7 @@ export function NoteList() {
       ListHeaderComponent={
         <Stack gap="md">
           <MemoryControls />
+          <DraftLink draftKey={NEW_NOTE_DRAFT} onOpen={() => openNote(NEW_RECORD)} />
           <Loaded status={status} shape={[112, 112]} partly={shown.length > 0}>
             <NotesHeading notes={shown} />
           </Loaded>

@@ -126,6 +126,7 @@ export function mentionsOf(
   isStillSent: (said: Said, sentence: string) => boolean,
 ): Mention[] {
   const changed = sentencesOf(note).filter((sentence) => !sentencesOf(kept).includes(sentence));
+  if (changed.length === 0) return [];
   const facts = changed.map(factTerms);
   const keptTerms = denies(note) === denies(kept) ? factTerms(kept) : [];
   const isGone = (term: string) => !keptTerms.includes(term);
@@ -178,18 +179,17 @@ export function mentionsOf(
     return !stillHolds && (piece.said.isOwn ? userSaysIt(piece) : coachEchoesIt(piece));
   }
   const likely = new Set(pieces.filter((piece) => changed.includes(piece.text) || isLikely(piece)));
+  const told = new Set([...likely].map(({ said }) => said));
+  const isBeside = ({ said }: Piece) => !!said.tie || (said.isOwn && told.has(said));
   const nearness = ({ shared, sharesTheme }: Piece) =>
     shared.length + Number(shared.some(isFigure)) + 2 * Number(sharesTheme);
   const doubtful = pieces
-    .filter((piece) => !likely.has(piece) && !piece.said.tie && nearness(piece) > 1)
+    .filter((piece) => !likely.has(piece) && !isBeside(piece) && nearness(piece) > 1)
     .sort((a, b) => nearness(b) - nearness(a))
     .slice(0, MOST_DOUBTFUL);
 
   return pieces
-    .filter(
-      (piece) =>
-        likely.has(piece) || doubtful.includes(piece) || (piece.said.tie && changed.length > 0),
-    )
+    .filter((piece) => likely.has(piece) || isBeside(piece) || doubtful.includes(piece))
     .map((piece) => {
       const { text, start, end, said } = piece;
       const place = { part: said.part, id: said.id, start, end, of: said.text.length };

@@ -1,11 +1,12 @@
 import { oncePer } from '@/core/once-per';
+import { isStopWord } from '@/core/recall/words';
 import type { NameForm } from '@/core/records/memory';
-import type { Lead } from '@/core/records/pipeline';
 import { isEverydayWord } from '@/core/text/everyday-words';
 import { fingerprint } from '@/core/text/fingerprint';
 
 import { tokensOf, type Token } from './tokens';
-import { readsAsName } from './usage';
+import type { IsTrade } from './trades';
+import { GIVEN_NAMES, readsAsDate, readsAsName } from './usage';
 
 /** The number tells one lead from another. A form that two leads share has none. */
 export type NumberedForm = NameForm & { number?: number };
@@ -17,11 +18,13 @@ export interface NameBook {
   longest: ReadonlyMap<string, number>;
 }
 
-export type Mask = (text: string) => string;
-
-interface NameWord extends Token {
-  placeholder: string;
+/** A private name, and where it stands in its text. */
+export interface FoundName extends Pick<NumberedForm, 'owner' | 'number'> {
+  start: number;
+  end: number;
 }
+
+export type NameFinder = (text: string) => FoundName[];
 
 const CAUTION = { always: 2, 'as-first-name': 1, 'when-capitalised': 0 };
 
@@ -50,29 +53,6 @@ const longestNameFrom = oncePer((books: readonly NameBook[]) => {
   };
 });
 
-/** The words of the longest name that starts at that token. */
-function nameAt(books: readonly NameBook[], text: string, tokens: Token[], at: number): NameWord[] {
-  const formFor = (words: readonly Token[]) => {
-    const print = fingerprint(words.map(({ word }) => word).join(' '));
-    return books
-      .map(({ forms }) => forms.get(print))
-      .find((form) => form && (form.masked === 'always' || readsAsName(text, tokens, at, form)));
-  };
-  const { word: first = '', end = 0 } = tokens[at] ?? {};
-  if (tokens[at + 1]?.word === 't' && /['’]/.test(text.charAt(end))) return [];
-
-  for (let count = longestNameFrom(books)(first); count > 0; count--) {
-    const written = tokens.slice(at, at + count);
-    for (const words of [written, withoutFinalS(written)]) {
-      const form = words && formFor(words);
-      if (!form) continue;
-      const placeholder = form.number ? `[${form.owner} ${form.number}]` : `[${form.owner}]`;
-      return words.map((token) => ({ ...token, placeholder }));
-    }
-  }
-  return [];
-}
-
 /** People leave the apostrophe out of "Priyas" and "Harbour Bakehouses". */
 function withoutFinalS(words: readonly Token[]): Token[] | null {
   const last = words[words.length - 1];
@@ -83,42 +63,63 @@ function withoutFinalS(words: readonly Token[]): Token[] | null {
   return words.length > 1 || mayBeName ? [...words.slice(0, -1), { ...last, word }] : null;
 }
 
-function nameWordsIn(books: readonly NameBook[], text: string): NameWord[] {
-  const tokens = tokensOf(text);
-  const found: NameWord[] = [];
-  for (let at = 0; at < tokens.length;) {
-    const words = nameAt(books, text, tokens, at);
-    found.push(...words);
-    at += words.length || 1;
-  }
-  return found;
-}
+/** Finds the names in these books, but for single words that `isTrade` says are the user's work. */
+export function nameFinder(books: readonly NameBook[], isTrade: IsTrade): NameFinder {
+  function nameAt(text: string, tokens: Token[], at: number) {
+    const isName = (form: NumberedForm) =>
+      form.words > 1 ||
+      (!readsAsDate(text, tokens, at) &&
+        !isTrade(tokens, at, form) &&
+        (form.masked === 'always' || readsAsName(text, tokens, at, form)));
+    const { word: first = '', end = 0 } = tokens[at] ?? {};
+    if (tokens[at + 1]?.word === 't' && /['’]/.test(text.charAt(end))) return undefined;
 
-/** Replaces names with `[user]`, `[lead 2]` or `[company 2]`, but for the words of one in `typed`. */
-export function createMask(allBooks: readonly NameBook[], typed: readonly string[]): Mask {
-  const books = allBooks.filter(({ forms }) => forms.size > 0);
-  if (books.length === 0) return (text) => text;
-  const spoken = new Set(typed.flatMap((text) => nameWordsIn(books, text)).map(({ word }) => word));
+    for (let count = longestNameFrom(books)(first); count > 0; count--) {
+      const written = tokens.slice(at, at + count);
+      for (const words of [written, withoutFinalS(written) ?? []]) {
+        const print = fingerprint(words.map(({ word }) => word).join(' '));
+        const form = books.map(({ forms }) => forms.get(print)).find((one) => one && isName(one));
+        if (form) return { form, words };
+      }
+    }
+    return undefined;
+  }
 
   return (text) => {
-    let masked = '';
-    let last: NameWord | undefined;
-    for (const name of nameWordsIn(books, text)) {
-      const between = text.slice(last?.end ?? 0, name.start);
-      const continues = last?.placeholder === name.placeholder && /^(?:['’.-]|\s*)$/.test(between);
-      if (spoken.has(name.word)) masked += between + text.slice(name.start, name.end);
-      else if (!continues) masked += between + name.placeholder;
-      last = name;
+    const tokens = books.some(({ forms }) => forms.size > 0) ? tokensOf(text) : [];
+    const found: FoundName[] = [];
+    for (let at = 0; at < tokens.length; at++) {
+      const name = nameAt(text, tokens, at);
+      if (!name) continue;
+      const { owner, number } = name.form;
+      for (const { start, end } of name.words) {
+        const last = found[found.length - 1];
+        const isSame = last?.owner === owner && last.number === number;
+        if (isSame && /^(?:['’.-]| *)$/.test(text.slice(last.end, start))) last.end = end;
+        else found.push({ owner, number, start, end });
+      }
+      at += name.words.length - 1;
     }
-    return masked + text.slice(last?.end ?? 0);
+    return found;
   };
 }
 
-/** Puts the names back where a model has used their placeholders. */
-export function unmask(text: string, firstName: string, leads: readonly Lead[]): string {
-  return text.replace(/\[(user|lead|company) ?(\d*)\]/gi, (placeholder, owner: string, number) => {
-    const lead = leads[Number(number) - 1];
-    const names = { user: firstName, lead: lead?.name, company: lead?.company };
-    return names[owner.toLowerCase() as NameForm['owner']] || placeholder;
-  });
+/**
+ * For when some names cannot be read: besides those that are known, any word that could be one.
+ * In the app's own prompts, where a name comes only from a record, that takes a capital.
+ */
+export function waryFinder(findKnown: NameFinder, isPrompt: boolean): NameFinder {
+  const isFamiliar = (word: string) =>
+    word.length < 2 || /\d/.test(word) || isStopWord(word) || isEverydayWord(word);
+  return (text) => {
+    const known = findKnown(text);
+    const doubtful = tokensOf(text).filter(({ word, start, capitalised }) => {
+      if (known.some((name) => name.start <= start && start < name.end)) return false;
+      if (isPrompt) return capitalised && !isFamiliar(word);
+      const isProper = capitalised && word !== 'i' && /[a-z,] $/.test(text.slice(start - 2, start));
+      return isProper || GIVEN_NAMES.has(word) || !isFamiliar(word);
+    });
+    const names = doubtful.map(({ start, end }): FoundName => ({ owner: 'lead', start, end }));
+    return [...known, ...names].sort((a, b) => a.start - b.start);
+  };
 }

@@ -9,6 +9,8 @@ const NOTE_LIMIT = ANSWER_LIMIT;
 /** A company's name has at most 100 characters, and in Chinese each is a word. */
 const MOST_WORDS_IN_A_NAME = 100;
 
+const MOST_LEADS = 1_000_000;
+
 const printField = z.string().min(1).max(16);
 
 const countField = z.number().int().min(0);
@@ -65,5 +67,10 @@ export const nameFormSchema = z.object({
 export type NameForm = z.infer<typeof nameFormSchema>;
 
 /** The names that a lead had before it was renamed or deleted. Older messages still hold them. */
-export const formerNameSchema = z.object({ id: idField, forms: z.array(nameFormSchema) });
+export const formerNameSchema = z.object({
+  id: idField,
+  forms: z.array(nameFormSchema),
+  /** The lead, and the number in its placeholder, which no other lead is given. */
+  lead: z.object({ id: idField, number: countField.max(MOST_LEADS) }).optional(),
+});
 export type FormerName = z.infer<typeof formerNameSchema>;

@@ -1,11 +1,12 @@
 import type { ChatMessage } from '@/core/records/coach';
 import { reportSave } from '@/hooks/feedback';
+import { workStore } from '@/services/coach/work';
 import { setFlagged } from '@/services/memory';
 
 import { openLink } from './open-link';
 
 export const flagReply = async (reply: ChatMessage, flagged: boolean) =>
-  reportSave(await setFlagged(reply, flagged));
+  reportSave(await setFlagged(reply, flagged, workStore.getState().doing === 'ending'));
 
 export const supportAddress = () => process.env.EXPO_PUBLIC_SUPPORT_EMAIL?.trim();
 

@@ -1,16 +1,18 @@
 import { router, type Href } from 'expo-router';
 import { useMemo } from 'react';
 
-import { ROUTES } from '@/constants/routes';
+import { NEW_RECORD, ROUTES } from '@/constants/routes';
 import { allNotesOf, notesOf } from '@/core/memory/past';
 import type { Note } from '@/core/records/memory';
 import { reportSave } from '@/hooks/feedback';
 import { goBack } from '@/hooks/navigation';
 import { useRecords } from '@/hooks/storage/use-stored';
-import { setReplaced } from '@/services/memory';
+import { noteDraftKey, setReplaced } from '@/services/memory';
 import { sessionStore } from '@/services/records/coach';
 import { answerStore } from '@/services/records/journey';
 import { noteStore } from '@/services/records/memory';
+
+export const NEW_NOTE_DRAFT = noteDraftKey(NEW_RECORD);
 
 export const openNote = (id: string) => router.push(ROUTES.note(id));
 

@@ -1,7 +1,7 @@
 import { useConsent } from '@/hooks/coach/use-consent';
 import { reportSave } from '@/hooks/feedback';
 import { useStoredValue } from '@/hooks/storage/use-stored';
-import { withdrawConsent } from '@/services/coach/gate';
+import { isAgreed, withdrawConsent } from '@/services/coach/gate';
 import { savePreferences } from '@/services/profile/preferences';
 import { consentStore } from '@/services/records/coach';
 import { preferencesStore } from '@/services/records/profile';
@@ -10,7 +10,7 @@ export function useCoachPermissions() {
   const { prompt, ensure } = useConsent();
   const consent = useStoredValue(consentStore);
   const preferences = useStoredValue(preferencesStore);
-  const granted = consent.value.grantedAt !== null;
+  const granted = isAgreed(consent.value);
 
   const withdraw = async () => reportSave(await withdrawConsent(), 'Nothing more will be sent');
 

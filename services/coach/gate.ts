@@ -1,3 +1,5 @@
+import { aiProvider } from '@/content/privacy';
+import { termsWith, type Consent } from '@/core/records/consent';
 import { fail, succeed, type Result } from '@/core/result';
 import type { CoachContext, EndRequest } from '@/packages/contracts';
 import { timestamp } from '@/services/clock';
@@ -11,13 +13,17 @@ import { checkConnection, connectionStore, loadClient } from './connection';
 /** "dropped": consent was withdrawn, or the data replaced, while the reply was on its way. */
 export type GateFailure = CoachFailure | 'no-consent' | 'dropped';
 
-export const grantConsent = () => consentStore.update(() => ({ grantedAt: timestamp() }));
+export const grantConsent = () =>
+  consentStore.update(() => ({ grantedAt: timestamp(), terms: termsWith(aiProvider()) }));
+
+export const isAgreed = ({ grantedAt, terms }: Consent): boolean =>
+  grantedAt !== null && terms === termsWith(aiProvider());
 
 export const withdrawConsent = () => consentStore.update(() => ({ grantedAt: null }));
 
 export async function hasConsent(): Promise<boolean> {
   const consent = await consentStore.load();
-  return consent.ok && consent.value.grantedAt !== null;
+  return consent.ok && isAgreed(consent.value);
 }
 
 const seemsOffline = () => connectionStore.getState().state === 'offline';
@@ -34,7 +40,7 @@ async function pass<Request extends CoachContext, Value>(
   ) => Promise<Result<Value, CoachFailure>>,
 ): Promise<Result<Value, GateFailure>> {
   const lease = storage.lease();
-  const isWanted = () => !lease.isStale() && !!consentStore.state.getState().value.grantedAt;
+  const isWanted = () => !lease.isStale() && isAgreed(consentStore.state.getState().value);
 
   if (!(await hasConsent())) return fail('no-consent');
   if (seemsOffline()) await checkConnection();
@@ -53,14 +59,14 @@ async function pass<Request extends CoachContext, Value>(
     void lastRequestStore.update(() => ({ purpose, request, at: timestamp() }));
   const answer = await call(client, request, {
     signal: controller.signal,
-    onText: (text) => onText?.(unmask(text)),
+    onText: (text) => onText?.(unmask(text, 'arriving')),
   });
   unsubscribe();
   stop?.removeEventListener('abort', abort);
 
   if (!answer.ok && answer.error === 'unreachable') void checkConnection();
   if (!isWanted()) return fail('dropped');
-  return answer.ok ? succeed(withEachText(answer.value, unmask)) : answer;
+  return answer.ok ? succeed(withEachText(answer.value, (text) => unmask(text))) : answer;
 }
 
 const send = (client: CoachClient, request: CoachContext, options: SendOptions) =>

@@ -1,4 +1,5 @@
 import { STORED } from '@/constants/storage-names';
+import { COACH_LIMITS, endRequestSchema } from '@/packages/contracts';
 import { addMessage, must } from '@/scripts/coach-context/device';
 import { briefEnding } from '@/services/briefing/brief';
 import { timestamp } from '@/services/clock';
@@ -6,6 +7,7 @@ import { launch } from '@/services/launch';
 import { addNote } from '@/services/memory';
 import { retireLeadNames } from '@/services/names/books';
 import { maskRequest } from '@/services/names/mask-request';
+import { removeLead } from '@/services/pipeline/leads';
 import { saveProfile } from '@/services/profile/details';
 import { savePreferences } from '@/services/profile/preferences';
 import { leadStore } from '@/services/records/figures';
@@ -119,13 +121,16 @@ test('when the leads cannot be read, the coach still works and nothing unmasked 
   await launch();
   const { context, profile } = await ask(QUESTION, sessionId);
   expect(profile).toContain('could not be read');
+  const typed = await ask('Did owen of Harbour Bakehouse get the quote?', sessionId);
+  expect(JSON.stringify(typed.context)).not.toMatch(PRIVATE);
+  expect(typed.unmask(typed.messages.at(-1)!.text)).toContain('owen of Harbour Bakehouse');
   expect(JSON.stringify(context)).not.toMatch(PRIVATE);
 });
 
 test('a reply shows the names behind its placeholders, and is masked again when resent', async () => {
   const { sessionId, unmask } = await ask(QUESTION);
   const text = unmask('[User], ring [lead 1] at [company 1]. Not [lead 9] or [name].');
-  expect(text).toBe('Maya, ring Owen Hartley at Harbour Bakehouse. Not [lead 9] or [name].');
+  expect(text).toBe('Maya, ring Owen Hartley at Harbour Bakehouse. Not your contact or [name].');
   await addMessage(sessionId, { role: 'coach', text });
   expect(JSON.stringify((await ask('Thanks', sessionId)).context)).not.toMatch(PRIVATE);
 });
@@ -133,5 +138,36 @@ test('a reply shows the names behind its placeholders, and is masked again when 
 test('a name that two leads share is given to neither', async () => {
   await leadStore.add({ ...lead, id: 'other', name: 'Owen Okafor', company: '' });
   await pastSession('2026-08-04', ['Owen wants a quote, says Okafor']);
-  expect((await ask(QUESTION)).attached).toContain('[lead] wants a quote, says [lead 2]');
+  const { attached, unmask } = await ask(QUESTION);
+  const [said] = attached.match(/\[lead 1\d\d\] wants a quote, says \[lead 2\]/)!;
+  expect(unmask(said)).toBe('Owen wants a quote, says Owen Okafor');
+  expect((await ask(QUESTION)).attached).toContain(said);
+});
+
+test('each lead keeps its placeholder when one is deleted, and a reply names both', async () => {
+  await leadStore.add({ ...lead, id: 'other', name: 'Fiona Reid', company: '' });
+  await must(removeLead(lead.id));
+  await launch();
+  const { messages, unmask } = await ask('Fiona or Owen Hartley?');
+  expect(messages[0].text).toBe('[lead 2] or [lead 1]?');
+  expect(unmask(messages[0].text)).toBe('Fiona Reid or Owen Hartley?');
+});
+
+test('placeholders push no field past its limit', async () => {
+  await leadStore.add({ ...lead, id: 'other', name: 'Jo', company: 'BP' });
+  const full = (chars: number) => 'Jo at BP. '.repeat(chars / 10);
+  const { request } = await maskRequest({
+    system: full(COACH_LIMITS.systemChars),
+    profile: 'Jo at BP.\n'.repeat(COACH_LIMITS.profileChars / 10),
+    lastSummary: '',
+    messages: Array(20).fill({ role: 'user', text: full(COACH_LIMITS.messageChars) }),
+    recall: `${full(COACH_LIMITS.recallChars - 20)}\n</records>`,
+    facts: [full(COACH_LIMITS.factChars)],
+    records: full(COACH_LIMITS.recordsChars),
+    earlier: full(COACH_LIMITS.earlierChars),
+    knownNotes: [full(COACH_LIMITS.noteChars)],
+  });
+  expect(endRequestSchema.safeParse(request).error).toBeUndefined();
+  expect(request.recall).toMatch(/<\/records>$/);
+  expect(JSON.stringify(request)).not.toMatch(/\[\w+ ?\d*…/);
 });
