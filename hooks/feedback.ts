@@ -9,6 +9,8 @@ export const showSuccess = (text: string) =>
 export const showProblem = (text: string) =>
   Toast.show({ type: 'error', text1: text, visibilityTime: 6000 });
 
+export const hideToast = () => Toast.hide();
+
 /** Tells the user how a write went, and returns whether it worked. */
 export function reportSave(result: Stored, whenSaved?: string): boolean {
   if (!result.ok) showProblem(STORAGE_MESSAGES[result.error]);

@@ -3,10 +3,10 @@ import { View } from 'react-native';
 
 import { DeleteButton } from '@/components/form/delete-button';
 import { Transcript } from '@/components/sessions/transcript';
-import { BlankSlate } from '@/components/ui/blank-slate';
 import { Button } from '@/components/ui/button';
 import { InnerHeader } from '@/components/ui/header';
 import { Loaded } from '@/components/ui/loaded';
+import { NotFound } from '@/components/ui/not-found';
 import { CONTENT_PADDING, Screen } from '@/components/ui/screen';
 import { ROUTES } from '@/constants/routes';
 import { formatDay, localDay } from '@/core/days';
@@ -19,20 +19,8 @@ export default function SessionRoute() {
   const { id, message } = useLocalSearchParams<{ id: string; message?: string }>();
   const { session, isOpen, status, messages, remove } = usePastSession(id);
 
-  if (!session) {
-    return (
-      <Screen header={<InnerHeader title="Session" onBack={back} />}>
-        <Loaded status={status}>
-          <BlankSlate
-            icon="time-outline"
-            title="This session is gone"
-            text="It was deleted, and your coach has forgotten it."
-            action={{ label: 'Go back', onPress: back }}
-          />
-        </Loaded>
-      </Screen>
-    );
-  }
+  if (!session)
+    return <NotFound title="Session" status={status} back={{ label: 'Go back', onPress: back }} />;
   const title = formatDay(localDay(session.startedAt));
   return (
     <Screen

@@ -1,6 +1,7 @@
 import { FlashList } from '@shopify/flash-list';
 import { StyleSheet, View } from 'react-native';
 
+import { HelpIfNeeded } from '@/components/care/help-card';
 import { SessionRow } from '@/components/sessions/session-row';
 import { BlankSlate } from '@/components/ui/blank-slate';
 import { InnerHeader } from '@/components/ui/header';
@@ -52,6 +53,7 @@ export default function SessionsRoute() {
             <SessionRow {...item} />
           </View>
         )}
+        ListHeaderComponent={<HelpIfNeeded text={query} />}
         ListEmptyComponent={
           <BlankSlate
             icon="search-outline"

@@ -2,6 +2,7 @@ import { router } from 'expo-router';
 import { useState } from 'react';
 import { Keyboard, StyleSheet } from 'react-native';
 
+import { HelpSheet } from '@/components/care/help-card';
 import { Button } from '@/components/ui/button';
 import { RowGroup, Rule } from '@/components/ui/card';
 import { TabHeader } from '@/components/ui/header';
@@ -18,6 +19,8 @@ import type { Ending } from '@/hooks/sessions/use-ending';
 import { useIsCramped } from '@/hooks/ui/use-text-scale';
 
 const PLACES = [
+  { route: ROUTES.steps, icon: 'footsteps-outline', title: 'Open steps' },
+  { route: ROUTES.review, icon: 'calendar-outline', title: 'Weekly review' },
   {
     route: ROUTES.sessions,
     icon: 'time-outline',
@@ -45,7 +48,8 @@ const PLACES = [
 ] as const;
 
 function CoachMenu() {
-  const [open, setOpen] = useState(false);
+  const [open, setOpen] = useState<'menu' | 'help'>();
+  const close = () => setOpen(undefined);
   return (
     <>
       <Button
@@ -55,18 +59,25 @@ function CoachMenu() {
         shape="round"
         onPress={() => {
           Keyboard.dismiss();
-          setOpen(true);
+          setOpen('menu');
         }}
       />
-      {open && (
-        <Sheet title="Your coach" onClose={() => setOpen(false)}>
+      {open === 'help' && <HelpSheet onClose={close} />}
+      {open === 'menu' && (
+        <Sheet title="Your coach" onClose={close}>
           <RowGroup>
+            <ListRow
+              icon="heart-outline"
+              title="Get help now"
+              detail="Crisis lines in your country"
+              onPress={() => setOpen('help')}
+            />
             {PLACES.map(({ route, ...row }) => (
               <ListRow
-                key={route}
+                key={row.title}
                 {...row}
                 onPress={() => {
-                  setOpen(false);
+                  close();
                   router.push(route);
                 }}
               />

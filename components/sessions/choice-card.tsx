@@ -1,3 +1,4 @@
+import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { Button } from '@/components/ui/button';
@@ -8,6 +9,7 @@ import { Text } from '@/components/ui/text';
 interface Way {
   label: string;
   onPress(): unknown;
+  kind?: 'outline';
   disabled?: boolean;
 }
 
@@ -16,10 +18,11 @@ interface Props {
   text: string;
   main: Way;
   other: Way;
+  children?: ReactNode;
 }
 
 /** A moment in a session with two ways on. */
-export function ChoiceCard({ title, text, main, other }: Props) {
+export function ChoiceCard({ title, text, main, other, children }: Props) {
   return (
     <Card>
       <Stack gap="hair">
@@ -30,6 +33,7 @@ export function ChoiceCard({ title, text, main, other }: Props) {
           {text}
         </Text>
       </Stack>
+      {children}
       <Stack row wrap gap="sm">
         <View style={styles.way}>
           <Button shape="pill" {...main} />

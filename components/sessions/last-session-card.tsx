@@ -72,7 +72,19 @@ export function LastSessionCard({ session }: { session: Session }) {
   );
 }
 
+/** The coach's first words. They hold names and titles, so they are never read as Markdown. */
+export function OpeningWords({ text }: { text: string }) {
+  const [remarks, question] = text.split('\n\n');
+  return (
+    <Card gap="sm" style={styles.spoken}>
+      <Text>{remarks}</Text>
+      <Text variant="strong">{question}</Text>
+    </Card>
+  );
+}
+
 const styles = StyleSheet.create({
+  spoken: { marginRight: SPACE.lg, paddingVertical: SPACE.snug, borderBottomLeftRadius: SPACE.xs },
   answer: {
     flexGrow: 1,
     justifyContent: 'center',

@@ -5,65 +5,24 @@ import { ScrollView, StyleSheet } from 'react-native';
 import { FigureCard } from '@/components/coach/figure-card';
 import { LimitCard } from '@/components/coach/limit-card';
 import { Button } from '@/components/ui/button';
-import { Icon, IconTile, type IconName } from '@/components/ui/icon';
 import { Loaded } from '@/components/ui/loaded';
 import { CONTENT_PADDING } from '@/components/ui/screen';
 import { Section } from '@/components/ui/section';
 import { Stack } from '@/components/ui/stack';
-import { Text } from '@/components/ui/text';
-import { Touchable } from '@/components/ui/touchable';
 import { ROUTES } from '@/constants/routes';
-import { CORNER, SPACE } from '@/constants/theme';
+import { SPACE } from '@/constants/theme';
 import { FIGURE_QUESTIONS } from '@/content/suggested-questions';
 import type { FigureTopic } from '@/core/records/card';
 import type { Conversation } from '@/hooks/coach/use-conversation';
 import type { Sending } from '@/hooks/coach/use-sending';
-import { useSuggestions } from '@/hooks/sessions/use-suggestions';
-import { useColors } from '@/hooks/ui/use-colors';
+import { useOpening } from '@/hooks/sessions/use-opening';
 import { useReducedMotion } from '@/hooks/ui/use-reduced-motion';
 
-import { LastSessionCard } from './last-session-card';
+import { LastSessionCard, OpeningWords } from './last-session-card';
+import { OldStep } from './step-offers';
+import { Suggestion } from './suggestion';
 
 const FIGURE_TOPICS = ['readiness', 'pricing'] as const;
-
-interface SuggestionProps {
-  text: string;
-  icon: IconName;
-  unfolded?: boolean;
-  onPress(): unknown;
-}
-
-function Suggestion({ text, icon, unfolded, onPress }: SuggestionProps) {
-  const colors = useColors();
-  const paint = { backgroundColor: colors.card, borderColor: colors.outline };
-  return (
-    <Touchable
-      label={text}
-      aria-expanded={unfolded}
-      onPress={onPress}
-      style={[styles.suggestion, paint]}
-    >
-      <Text variant="label">{text}</Text>
-      <Icon name={icon} size={16} color="quiet" />
-    </Touchable>
-  );
-}
-
-function Welcome() {
-  return (
-    <Stack gap="snug" align="center" justify="center" style={styles.welcome}>
-      <IconTile name="chatbubbles" tone="progress" size={56} round />
-      <Stack gap="xs">
-        <Text variant="title" level={2} centered>
-          What’s on your mind?
-        </Text>
-        <Text color="quiet" centered>
-          Think it through with a coach that remembers, and leave with one next step.
-        </Text>
-      </Stack>
-    </Stack>
-  );
-}
 
 /** A session before its first message. None of it needs a connection. */
 export function Opening({
@@ -74,7 +33,7 @@ export function Opening({
   sending: Sending;
 }) {
   const { previous, status } = conversation;
-  const questions = useSuggestions(previous);
+  const { text: opening, oldStep, questions } = useOpening(previous);
   const animated = !useReducedMotion();
   const scroller = useRef<ScrollView>(null);
   const [unfolded, setUnfolded] = useState<FigureTopic>();
@@ -89,7 +48,12 @@ export function Opening({
     >
       <Loaded status={status} shape={[160, 44, 44, 44]} partly>
         {sending.left === 0 && <LimitCard />}
-        {previous ? <LastSessionCard session={previous} /> : <Welcome />}
+        {previous && <LastSessionCard session={previous} />}
+        {!!opening && <OpeningWords text={opening} />}
+        {!previous && (
+          <Button label="Start with three questions" onPress={() => router.push(ROUTES.intake)} />
+        )}
+        {oldStep && <OldStep session={oldStep} />}
         {!sending.blocked && (
           <Section title="Ask your coach" minor>
             {questions.map((text) => (
@@ -149,16 +113,5 @@ const styles = StyleSheet.create({
     paddingBottom: SPACE.xs,
     flexGrow: 1,
     gap: SPACE.sm,
-  },
-  welcome: { flexGrow: 1, paddingVertical: SPACE.sm },
-  suggestion: {
-    flexDirection: 'row',
-    alignItems: 'center',
-    justifyContent: 'space-between',
-    gap: SPACE.snug,
-    paddingHorizontal: SPACE.md,
-    paddingVertical: SPACE.sm,
-    borderRadius: CORNER.tile,
-    borderWidth: 1,
   },
 });

@@ -9,10 +9,10 @@ import type { Session } from '@/core/records/session';
 import { sessionRoute, type ListedSession } from '@/hooks/sessions/use-session-archive';
 import { useToday } from '@/hooks/use-today';
 
-function tagOf({ endedAt, nextStepDone, nextStepDropped }: Session) {
+function tagOf({ endedAt, nextStepDone, nextStepDropped, nextStepLetGo }: Session) {
   if (!endedAt) return { label: 'Still open', tone: 'link' } as const;
   if (nextStepDone) return { label: 'Step done', tone: 'progress', icon: 'checkmark' } as const;
-  return nextStepDropped ? { label: 'Step dropped' } : undefined;
+  return nextStepDropped ? { label: nextStepLetGo ? 'Step let go' : 'Step dropped' } : undefined;
 }
 
 export function SessionRow({ session, match }: ListedSession) {

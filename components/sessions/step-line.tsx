@@ -1,14 +1,16 @@
 import { useState, type ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
 
+import { DraftTag } from '@/components/form/draft-signs';
 import { Button } from '@/components/ui/button';
+import { RowGroup } from '@/components/ui/card';
 import { Checkbox } from '@/components/ui/checkbox';
 import { Icon } from '@/components/ui/icon';
 import { Stack } from '@/components/ui/stack';
 import { Text } from '@/components/ui/text';
 import { SPACE } from '@/constants/theme';
-import { stepDayName, type SessionWithStep } from '@/core/sessions/next-step';
-import { giveStepAnswer, rewordStep } from '@/hooks/sessions/use-next-step';
+import { hasOpenStep, stepDayName, type SessionWithStep } from '@/core/sessions/next-step';
+import { giveStepAnswer, rewordStep, stepDraftKey } from '@/hooks/sessions/use-next-step';
 import { useToday } from '@/hooks/use-today';
 
 import { StepSheet } from './step-sheet';
@@ -18,7 +20,7 @@ export function StepWords({ session }: { session: SessionWithStep }) {
   const { nextStep, nextStepDue, nextStepDone, nextStepDropped } = session;
   const settled = nextStepDone || nextStepDropped;
   return (
-    <Stack gap="xs">
+    <Stack gap="xs" align="flex-start">
       <Text variant="strong" color={settled ? 'quiet' : 'text'} style={settled && styles.struck}>
         {nextStep}
       </Text>
@@ -30,6 +32,7 @@ export function StepWords({ session }: { session: SessionWithStep }) {
           </Text>
         </Stack>
       )}
+      <DraftTag draftKey={stepDraftKey(session.id)} />
     </Stack>
   );
 }
@@ -51,34 +54,65 @@ export function StepRow({ session, children }: { session: SessionWithStep; child
   );
 }
 
-/** A step that can be ticked, reworded and given a day. */
-export function StepLine({ session }: { session: SessionWithStep }) {
+function Reword({ session, label }: { session: SessionWithStep; label: string }) {
   const [editing, setEditing] = useState(false);
+  const close = () => setEditing(false);
   return (
-    <Stack gap="xs">
-      <Stack row justify="space-between" style={styles.heading}>
-        <Text variant="tag" color="progress" level={2}>
-          Your next step
-        </Text>
-        <Button
-          label="Reword this step or give it a day"
-          icon="create-outline"
-          kind="quiet"
-          shape="round"
-          onPress={() => setEditing(true)}
-        />
-      </Stack>
-      <StepRow session={session} />
+    <>
+      <Button
+        label={label}
+        icon="create-outline"
+        kind="quiet"
+        shape="round"
+        onPress={() => setEditing(true)}
+      />
       {editing && (
         <StepSheet
           session={session}
           title="Make it yours"
           saveLabel="Save"
           save={rewordStep}
-          onClose={() => setEditing(false)}
-        />
+          onClose={close}
+        >
+          {hasOpenStep(session) && (
+            <Button
+              label="Let this step go"
+              kind="quiet"
+              onPress={() => giveStepAnswer(session.id, 'dropped').then(close)}
+            />
+          )}
+        </StepSheet>
       )}
+    </>
+  );
+}
+
+/** A step that can be ticked, reworded and given a day. */
+export function StepLine({ session }: { session: SessionWithStep }) {
+  return (
+    <Stack gap="xs">
+      <Stack row justify="space-between" style={styles.heading}>
+        <Text variant="tag" color="progress" level={2}>
+          Your next step
+        </Text>
+        <Reword session={session} label="Reword this step or give it a day" />
+      </Stack>
+      <StepRow session={session} />
     </Stack>
+  );
+}
+
+export function StepList({ steps }: { steps: readonly SessionWithStep[] }) {
+  return (
+    <RowGroup>
+      {steps.map((step) => (
+        <Stack key={step.id} style={styles.listed}>
+          <StepRow session={step}>
+            <Reword session={step} label={`Reword: ${step.nextStep}`} />
+          </StepRow>
+        </Stack>
+      ))}
+    </RowGroup>
   );
 }
 
@@ -86,5 +120,6 @@ const styles = StyleSheet.create({
   // The two targets are wider than their icons, which line up with the card's padding.
   heading: { marginTop: -SPACE.snug, marginBottom: -SPACE.sm, marginRight: -SPACE.snug },
   line: { marginLeft: -SPACE.sm },
+  listed: { paddingVertical: SPACE.snug, paddingLeft: SPACE.md, paddingRight: SPACE.xs },
   struck: { textDecorationLine: 'line-through' },
 });

@@ -1,14 +1,20 @@
 import { ThinkingDots } from '@/components/coach/thinking-dots';
+import { SessionNotes } from '@/components/memory/session-notes';
 import { Card } from '@/components/ui/card';
 import { Stack } from '@/components/ui/stack';
 import { Text } from '@/components/ui/text';
+import { SPACE } from '@/constants/theme';
+import { namesWhoOrWhat } from '@/core/sessions/concrete-step';
+import { hasOpenStep, hasStep } from '@/core/sessions/next-step';
 import type { Conversation } from '@/hooks/coach/use-conversation';
 import type { Sending } from '@/hooks/coach/use-sending';
 import type { Ending } from '@/hooks/sessions/use-ending';
+import { useTextScale } from '@/hooks/ui/use-text-scale';
 
 import { ChoiceCard } from './choice-card';
 import { EndingCard } from './ending-card';
-import { LastSessionCard } from './last-session-card';
+import { LastSessionCard, OpeningWords } from './last-session-card';
+import { SharperStep } from './step-offers';
 
 export interface ThreadProps {
   conversation: Conversation;
@@ -16,12 +22,33 @@ export interface ThreadProps {
   ending: Ending;
 }
 
-export function ThreadStart({ conversation: { previous } }: ThreadProps) {
-  return previous ? <LastSessionCard session={previous} /> : null;
+export function ThreadStart({ conversation: { previous, session } }: ThreadProps) {
+  return (
+    <Stack gap="snug">
+      {previous && <LastSessionCard session={previous} />}
+      {!!session?.opening && <OpeningWords text={session.opening} />}
+    </Stack>
+  );
 }
 
-export function ThreadEnd({ conversation: { session }, sending, ending }: ThreadProps) {
-  if (ending.phase === 'ended') return session && <EndingCard session={session} />;
+function Outcome({ session, messages }: Conversation) {
+  if (!session) return null;
+  const isVague = hasStep(session) && hasOpenStep(session) && !namesWhoOrWhat(session.nextStep);
+  // After a help card, "talk to someone" must not be traded for a sales call.
+  const offersSharper = isVague && !session.kind && !messages.some(({ care }) => care);
+  return (
+    <Stack gap="snug">
+      <EndingCard session={session} />
+      {offersSharper && <SharperStep session={session} messages={messages} />}
+      <SessionNotes sessionId={session.id} />
+    </Stack>
+  );
+}
+
+export function ThreadEnd({ conversation, sending, ending }: ThreadProps) {
+  // The toast that tells of a failure must not cover the ways forward.
+  const roomForToast = { paddingBottom: (SPACE.xxl + SPACE.md) * useTextScale() };
+  if (ending.phase === 'ended') return <Outcome {...conversation} />;
   if (ending.phase === 'wrapping-up') {
     return (
       <Card tone="progress">
@@ -34,12 +61,14 @@ export function ThreadEnd({ conversation: { session }, sending, ending }: Thread
   }
   if (ending.phase === 'wrap-up-failed') {
     return (
-      <ChoiceCard
-        title="Your coach couldn’t wrap up"
-        text="Nothing is lost, and the session is still open."
-        main={{ label: 'Try again', onPress: ending.end, disabled: !sending.reachable }}
-        other={{ label: 'Write my own step', onPress: () => ending.setWritingOwn(true) }}
-      />
+      <Stack style={roomForToast}>
+        <ChoiceCard
+          title="Your coach couldn’t wrap up"
+          text="Nothing is lost, and the session is still open."
+          main={{ label: 'Try again', onPress: ending.end, disabled: !sending.reachable }}
+          other={{ label: 'Write my own step', onPress: () => ending.setWritingOwn(true) }}
+        />
+      </Stack>
     );
   }
   if (ending.phase === 'left-open') {

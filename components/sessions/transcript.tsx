@@ -3,6 +3,8 @@ import { View } from 'react-native';
 
 import { CHAT_ROW } from '@/components/coach/chat-list';
 import { ThreadItem } from '@/components/coach/thread-item';
+import { SessionNotes } from '@/components/memory/session-notes';
+import { Stack } from '@/components/ui/stack';
 import { SPACE } from '@/constants/theme';
 import { threadRows } from '@/core/coach/thread';
 import type { ChatMessage } from '@/core/records/coach';
@@ -10,6 +12,7 @@ import type { Session } from '@/core/records/session';
 import { useColors } from '@/hooks/ui/use-colors';
 
 import { EndingCard } from './ending-card';
+import { OpeningWords } from './last-session-card';
 
 interface Props {
   session: Session;
@@ -25,6 +28,13 @@ export function Transcript({ session, messages, markedId }: Props) {
     { id: 'transcript:ending', kind: 'ending' } as const,
     ...threadRows(messages).filter(({ kind }) => kind !== 'cards'),
   ];
+  const top = (
+    <Stack gap="snug">
+      <EndingCard session={session} />
+      <SessionNotes sessionId={session.id} />
+      {!!session.opening && <OpeningWords text={session.opening} />}
+    </Stack>
+  );
   const markedAt = rows.findIndex(({ id }) => id === markedId);
   return (
     <FlashList
@@ -35,7 +45,7 @@ export function Transcript({ session, messages, markedId }: Props) {
       initialScrollIndex={markedAt > 0 ? markedAt : undefined}
       renderItem={({ item }) => (
         <View style={[CHAT_ROW, item.id === markedId && marked]}>
-          {item.kind === 'ending' ? <EndingCard session={session} /> : <ThreadItem row={item} />}
+          {item.kind === 'ending' ? top : <ThreadItem row={item} />}
         </View>
       )}
       // Taps in the step's sheet pass through this list, which would spend the first on the keyboard.

@@ -1,5 +1,7 @@
 import { z } from 'zod';
 
+import { addDays, type Day } from '@/core/days';
+
 import { dayField, idField, momentField, requiredText, textField } from './fields';
 
 export const NEXT_STEP_LIMIT = 400;
@@ -30,9 +32,28 @@ export const sessionSchema = z.object({
 });
 export type Session = z.infer<typeof sessionSchema>;
 
-/** A next step as the user words it. A blank day is no day. */
-export const stepWordingSchema = z.object({
-  nextStep: requiredText(NEXT_STEP_LIMIT, 'Write one thing you will do.'),
-  nextStepDue: dayField.or(z.literal('')).transform((day) => day || undefined),
-});
-export type StepWording = z.infer<typeof stepWordingSchema>;
+export type SessionKind = NonNullable<Session['kind']>;
+
+const FURTHEST_STEP_DAYS = 366;
+
+/** A next step as the user words it. */
+export const stepWordingSchema = (today: Day) =>
+  z.object({
+    nextStep: requiredText(NEXT_STEP_LIMIT, 'Write one thing you will do.'),
+    nextStepDue: dayField.refine(
+      (day) => day >= today && day <= addDays(today, FURTHEST_STEP_DAYS),
+      'Choose a day between today and a year from now.',
+    ),
+  });
+export type StepWording = z.infer<ReturnType<typeof stepWordingSchema>>;
+
+const answer = textField(1000);
+
+export const ledAnswersSchema = (today: Day) =>
+  stepWordingSchema(today).extend({
+    reason: answer,
+    time: answer,
+    clients: answer,
+    obstacle: answer,
+  });
+export type LedAnswers = z.infer<ReturnType<typeof ledAnswersSchema>>;

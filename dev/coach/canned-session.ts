@@ -1,5 +1,10 @@
 import { splitWords, termsOf } from '@/core/recall';
-import type { CoachContext, SessionEnding } from '@/packages/contracts';
+import {
+  wholeSession,
+  type CoachContext,
+  type EndRequest,
+  type SessionEnding,
+} from '@/packages/contracts';
 
 const MOST_MEMORIES = 4;
 const MOST_NOTES = 1;
@@ -97,8 +102,8 @@ export function cannedCoaching(context: CoachContext): string {
   ].join('\n\n');
 }
 
-export function cannedEnding(context: CoachContext): SessionEnding {
-  const said = userTexts(context);
+export function cannedEnding(request: EndRequest): SessionEnding {
+  const said = userTexts({ ...request, messages: wholeSession(request) });
   return {
     summary: `A canned summary. You began with: “${opening(said[0] ?? '')}”`,
     nextStep: topicOf(said.join(' ')).nextStep,

@@ -5,7 +5,7 @@ import { relayClient } from '@/services/coach/relay-client';
 import { createCannedCoach } from './canned-coach';
 import { missingModelStore } from './missing-model';
 
-/** The relay, with canned replies for as long as it says that it has no model. */
+/** The relay, with canned replies while it has never had a model. An outage is a failure. */
 export function withCannedFallback(relay: CoachClient): CoachClient {
   const canned = createCannedCoach('canned');
   let wasReady = false;
@@ -14,8 +14,8 @@ export function withCannedFallback(relay: CoachClient): CoachClient {
     const checked = await relay.check();
     if (!checked.ok) return checked;
     const { ready, state, reason = '' } = checked.value;
-    wasReady = ready;
-    missingModelStore.setState(state === 'unavailable' ? reason : null, true);
+    wasReady ||= ready;
+    missingModelStore.setState(state === 'unavailable' && !wasReady ? reason : null, true);
     return checked;
   }
 

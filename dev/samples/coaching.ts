@@ -41,7 +41,7 @@ export function sampleCoaching({ moment }: Calendar) {
   const notes = messages.flatMap(({ id, sessionId, at }): Note[] => {
     const text = NOTES[id];
     const source: Note['source'] = { kind: 'session', sessionId, messageIds: [id] };
-    return text ? [{ id: `note-${id}`, text, at, source, traces: [] }] : [];
+    return text ? [{ id: `note-${id}`, text, at, source }] : [];
   });
   return { sessions, messages, notes };
 }

@@ -4,6 +4,7 @@ import { useStore } from 'zustand';
 
 import { reportCoach } from '@/hooks/coach/report-failure';
 import type { Conversation } from '@/hooks/coach/use-conversation';
+import { hideToast } from '@/hooks/feedback';
 import { workStore } from '@/services/coach/work';
 import { hapticSuccess } from '@/services/device/haptics';
 import { endSession, endWithOwnStep } from '@/services/sessions/ending';
@@ -27,6 +28,7 @@ export function useEnding({ session, messages }: Conversation, coachReachable: b
 
   async function end() {
     Keyboard.dismiss();
+    hideToast();
     const hasTalked = messages.some(({ status }) => status === 'sent');
     if (!session || !coachReachable || !hasTalked) return setWritingOwn(true);
     if (reportCoach(await endSession(session.id))) hapticSuccess();
@@ -38,7 +40,10 @@ export function useEnding({ session, messages }: Conversation, coachReachable: b
     carryOn: () => noteActivity(),
     startNew: beginVisit,
     writingOwn,
-    setWritingOwn,
+    setWritingOwn(writing: boolean) {
+      if (writing) hideToast();
+      setWritingOwn(writing);
+    },
     saveOwn: endWithOwnStep,
   };
 }

@@ -1,3 +1,4 @@
+import type { StepWording } from '@/core/records/session';
 import { hasStep, type SessionWithStep, type StepAnswer } from '@/core/sessions/next-step';
 import { STEP_SESSIONS, stepsForHome } from '@/core/sessions/open-steps';
 import { reportSave } from '@/hooks/feedback';
@@ -5,9 +6,9 @@ import { useRecords } from '@/hooks/storage/use-stored';
 import { useToday } from '@/hooks/use-today';
 import { hapticSuccess } from '@/services/device/haptics';
 import { sessionStore } from '@/services/records/coach';
-import { answerStep } from '@/services/sessions/next-step';
+import { answerStep, rewordStep } from '@/services/sessions/next-step';
 
-export { rewordStep } from '@/services/sessions/next-step';
+export { rewordStep, stepDraftKey } from '@/services/sessions/next-step';
 
 export const useRecentSessions = () => useRecords(sessionStore, STEP_SESSIONS);
 
@@ -21,3 +22,6 @@ export function useNextStep(): SessionWithStep | undefined {
 export async function giveStepAnswer(sessionId: string, answer: StepAnswer | undefined) {
   if (reportSave(await answerStep(sessionId, answer)) && answer === 'done') hapticSuccess();
 }
+
+export const changeStep = async (sessionId: string, wording: StepWording) =>
+  reportSave(await rewordStep(sessionId, wording), 'Step saved');

@@ -89,7 +89,8 @@ export function usePastSession(sessionId: string) {
   const isOpen = openSessionIn(useRecentSessions().records)?.id === sessionId;
 
   async function remove() {
-    const warning = 'Its messages, next step and notes go too, and your coach forgets them.';
+    const warning =
+      'Its messages, summary, step and notes are deleted, and never sent again. What later sessions repeat of it stays.';
     if (!(await askToDelete('this session', `${warning} This cannot be undone.`))) return;
     if (reportSave(await deleteSession(sessionId), 'Session deleted')) goBack(ROUTES.sessions);
   }

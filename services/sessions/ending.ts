@@ -1,7 +1,7 @@
 import { NEXT_STEP_LIMIT, type Session, type StepWording } from '@/core/records/session';
 import { fail } from '@/core/result';
-import { briefEnding } from '@/services/briefing/brief';
-import { timestamp } from '@/services/clock';
+import { dayForStep } from '@/core/sessions/concrete-step';
+import { timestamp, today } from '@/services/clock';
 import { requestEnding } from '@/services/coach/gate';
 import { runAlone, stopWork, workStore, type Work, type WorkResult } from '@/services/coach/work';
 import { discardDraft } from '@/services/drafts';
@@ -10,14 +10,15 @@ import { forgetSessionMemory, rememberSession } from '@/services/memory';
 import { forgetLastRequest, messageStore, sessionStore } from '@/services/records/coach';
 import type { Stored } from '@/services/storage/failure';
 
+import { briefEnding } from './brief-ending';
 import { stepDraftKey } from './next-step';
 import { findOpenSession, noteActivity } from './visit';
 
-type Closing = Pick<Session, 'summary' | 'nextStep' | 'nextStepDue'>;
+type Closing = Pick<Session, 'kind' | 'summary' | 'nextStep' | 'nextStepDue'>;
 
 const isOpen = async (sessionId: string) => (await findOpenSession())?.id === sessionId;
 
-async function close(sessionId: string, closing: Closing): Promise<Stored> {
+export async function closeSession(sessionId: string, closing: Closing): Promise<Stored> {
   // Both come first: once the step shows, a kill cannot cost the day, and the thread stays on screen.
   await countToday();
   noteActivity({ endedId: sessionId });
@@ -26,17 +27,19 @@ async function close(sessionId: string, closing: Closing): Promise<Stored> {
 }
 
 async function askForEnding(sessionId: string, { signal, isStale }: Work): Promise<WorkResult> {
-  const request = await briefEnding(sessionId);
-  if (!request.ok) return request;
+  const brief = await briefEnding(sessionId);
+  if (!brief.ok) return brief;
+  const { request, messages, known } = brief.value;
   if (isStale()) return fail('dropped');
-  const ending = await requestEnding(request.value, { signal });
+  const ending = await requestEnding(request, { signal });
   if (!ending.ok) return ending;
   const { summary } = ending.value;
   const nextStep = ending.value.nextStep.slice(0, NEXT_STEP_LIMIT);
   await discardDraft(stepDraftKey(sessionId));
-  const closed = await close(sessionId, { summary, nextStep });
+  const nextStepDue = dayForStep(nextStep, messages, today());
+  const closed = await closeSession(sessionId, { summary, nextStep, nextStepDue });
   // Notes are a bonus: losing them must not cost the summary or the step.
-  if (closed.ok) await rememberSession(sessionId, ending.value.notes);
+  if (closed.ok) await rememberSession(sessionId, ending.value, known);
   return closed;
 }
 
@@ -56,7 +59,7 @@ export async function endSession(sessionId: string): Promise<WorkResult> {
 /** Needs no connection and no consent. */
 export async function endWithOwnStep(sessionId: string, step: StepWording): Promise<Stored> {
   await stopWork();
-  return close(sessionId, step);
+  return closeSession(sessionId, step);
 }
 
 /** The messages go first: after a kill the session is still listed, and can be deleted again. */

@@ -37,18 +37,18 @@ export async function findOpenSession() {
   return openSessionIn(sessionStore.state.getState().records);
 }
 
-/** What the coach is saying first, and the old steps that it asks about, while they are on screen. */
-export const openingStore = createStore<{ text?: string; askedIds?: string[] }>(() => ({}));
+/** What the coach is saying first, and the old step that it asks about, while they are on screen. */
+export const openingStore = createStore<{ text?: string; askedId?: string }>(() => ({}));
 
 /** The open session, or a new one that begins with the coach's opening. */
 export async function sessionToWriteIn(): Promise<Stored<Session>> {
   const open = await findOpenSession();
   if (open) return succeed(open);
-  const { text: opening, askedIds = [] } = openingStore.getState();
+  const { text: opening, askedId } = openingStore.getState();
   const id = newId();
   // Read before the session appears, so that the screen never shows it as loading.
   await messageStore(id).load(1);
-  await letGo(askedIds);
+  if (askedId) await letGo([askedId]);
   return sessionStore.add({ id, startedAt: timestamp(), opening, nextStepDone: false });
 }
 

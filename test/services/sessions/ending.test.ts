@@ -1,10 +1,13 @@
 import AsyncStorage from '@react-native-async-storage/async-storage';
 
+import { addDays } from '@/core/days';
 import { fail, succeed } from '@/core/result';
+import { endRequestSchema, wholeSession } from '@/packages/contracts';
 import { today } from '@/services/clock';
 import { withdrawConsent } from '@/services/coach/gate';
 import { sendMessage } from '@/services/coach/messages';
 import { composition } from '@/services/composition';
+import { storeMessage } from '@/services/memory';
 import { refreshRecall } from '@/services/recall';
 import { sessionStore } from '@/services/records/coach';
 import { activityDayStore } from '@/services/records/journey';
@@ -80,6 +83,35 @@ test('End session works while a reply is arriving', async () => {
   await endSession(sessionId);
   expect(newestSession()).toMatchObject(ENDING);
   expect((await storedMessages()).at(-1)).toMatchObject({ text: 'One idea is', stopped: true });
+});
+
+test.each(['failed', 'is still on its way'])(
+  'a last message that %s gives the step its day',
+  async (how) => {
+    const text = 'OK I will ring her tomorrow. Bye';
+    if (how === 'failed') {
+      coach.send.mockResolvedValueOnce(fail('slow'));
+      await sendMessage({ text });
+    } else {
+      const stalled = stallNextReply(coach);
+      void sendMessage({ text });
+      await stalled;
+    }
+    await endSession(sessionId);
+    expect(coach.end.mock.lastCall![0].messages.at(-1)).toEqual({ role: 'user', text });
+    expect(newestSession().nextStepDue).toBe(addDays(today(), 1));
+  },
+);
+
+test('the one request covers a session of more than twenty messages', async () => {
+  const [first] = await storedMessages();
+  for (let at = 0; at < 70; at++)
+    await storeMessage({ ...first, id: `m${at}`, text: `Turn ${at}` });
+  await endSession(sessionId);
+  expect(coach.end).toHaveBeenCalledTimes(1);
+  const request = endRequestSchema.parse(coach.end.mock.lastCall![0]);
+  expect(request.earlier).toMatch(/^User: I want to sell walrus/);
+  expect(wholeSession(request)).toHaveLength(72);
 });
 
 test('a session counts as left open after an hour away', async () => {

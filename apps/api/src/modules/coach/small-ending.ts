@@ -10,14 +10,14 @@ import type { ChatModel, Turn } from '../../model/chat-model';
 import { groundsOf, isInvented } from './grounding';
 import { holdPrompt } from './held-prompt';
 
-// A CPU reads some 45 tokens a second and writes 10, and the app waits 30 s for the whole answer.
-const USER_BYTES = 1000;
+// A CPU reads some 40 tokens a second and writes 10, and the app waits 30 s for the whole answer.
+const USER_BYTES = 850;
 const SENTENCE_CHARS = 220;
 const SUMMARY_CHARS = 280;
 const STEP_CHARS = 170;
 
-const STEP = { nextStep: boundedText(STEP_CHARS) };
-const WHOLE = { ...STEP, summary: boundedText(SUMMARY_CHARS) };
+const STEP = objectOf({ nextStep: boundedText(STEP_CHARS) });
+const WHOLE = objectOf({ ...STEP.properties, summary: boundedText(SUMMARY_CHARS) });
 
 const WRITER =
   'You close a business coaching session. Use only names and figures that the client gave, and ' +
@@ -65,7 +65,7 @@ export async function endOnSmallModel(
   );
   const session = `${advice && `The coach said:\n${advice}\n\n`}The client said:\n${said.join('\n')}`;
 
-  async function ask(fields: Record<string, object>, ...wanted: string[]) {
+  async function ask(schema: object, ...wanted: string[]) {
     const text = `${session}\n\n${wanted.join('\n')}`;
     const turns = (): Turn[] => [
       { role: 'system', content: WRITER },
@@ -75,7 +75,6 @@ export async function endOnSmallModel(
       { system: WRITER, profile: '', lastSummary: '', messages: [{ role: 'user', text }] },
       { turns },
     );
-    const schema = objectOf(fields);
     const reply = await model.complete({ prompt, purpose: 'exact', schema, signal });
     const { summary = '', nextStep = '' } = parseEnding(reply.text) ?? {};
     const step = uncut(nextStep, STEP_CHARS);

@@ -1,0 +1,35 @@
+import { ENDING_INSTRUCTION } from '@/content/prompts/ending';
+import { messageWindow } from '@/core/memory/visible';
+import { succeed } from '@/core/result';
+import { earlierText } from '@/core/sessions/earlier-turns';
+import type { EndRequest } from '@/packages/contracts';
+import { COACH_LIMITS } from '@/packages/contracts/limits';
+import { briefCoach } from '@/services/briefing/brief';
+import { notesForEnding } from '@/services/memory';
+import { loadIntact, loadPast } from '@/services/memory/past';
+import { messageStore } from '@/services/records/coach';
+
+/** One request for the whole session, with the turns and the known notes that went into it. */
+export async function briefEnding(sessionId: string) {
+  const [briefing, stored, past, known] = await Promise.all([
+    briefCoach({ sessionId }),
+    loadIntact(messageStore(sessionId)),
+    loadPast(),
+    notesForEnding(sessionId),
+  ]);
+  if (!briefing.ok) return briefing;
+  if (!stored.ok) return stored;
+  if (!past.ok) return past;
+
+  const messages = messageWindow(stored.value, undefined, past.value, Infinity);
+  const turns = messages.map(({ role, text }) => ({ role, text }));
+  const earlier = earlierText(turns.slice(0, -COACH_LIMITS.messages));
+  const request: EndRequest = {
+    ...briefing.value.context,
+    instruction: ENDING_INSTRUCTION,
+    ...(turns.length > 0 && { messages: turns.slice(-COACH_LIMITS.messages) }),
+    ...(earlier && { earlier }),
+    ...(known.length > 0 && { knownNotes: known.map(({ text }) => text) }),
+  };
+  return succeed({ request, messages, known });
+}
