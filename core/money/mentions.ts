@@ -1,5 +1,5 @@
 import { plainDigits } from '@/core/text/digits';
-import { NUMBER_WORDS } from '@/core/text/number-words';
+import { ANY_SCALE, NUMBER_WORDS, SCALE_WORDS } from '@/core/text/number-words';
 
 import { parseMoney } from './parse';
 
@@ -10,17 +10,7 @@ export interface AmountMention {
   after: string;
 }
 
-const SCALES: Record<string, number> = {
-  hundred: 100,
-  k: 1e3,
-  grand: 1e3,
-  thousand: 1e3,
-  lakh: 1e5,
-  lac: 1e5,
-  million: 1e6,
-  crore: 1e7,
-};
-const SCALE = `(?:${Object.keys(SCALES).join('|')})s?\\b`;
+const SCALE = `(?:${ANY_SCALE})(?![a-z])`;
 const WORD = `(?:${[...NUMBER_WORDS.keys()].join('|')})\\b`;
 const SIGN = '[$£¥\u20a0-\u20c0]';
 const AMOUNT = new RegExp(
@@ -29,16 +19,16 @@ const AMOUNT = new RegExp(
   'g',
 );
 const NOT_MONEY_AFTER =
-  /^(?:[a-oq-z]|p(?!c?m\b)|[:/-]\d| ?(?:%|per ?cent|[ap]m\b|(?:second|min|minute|hour|hr|day|week|month|year|word|mile|km|people|staff|employee|client|customer|lead|email|message|call|follower|page|unit)s?\b))/;
+  /^(?:[a-oq-z]|p(?!c?m\b)|[:/-]\d| ?(?:%|per ?cent|am\b|(?:second|min|minute|hour|hr|day|week|month|year|word|mile|km|people|staff|employee|client|customer|lead|email|message|call|follower|page|unit)s?\b))/;
 const BEFORE_A_YEAR =
-  /\b(?:in|by|since|until|till|before|of|early|late|mid|spring|summer|autumn|winter|q\d|(?:jan|feb|mar|apr|may|jun|jul|aug|sep|oct|nov|dec)[a-z]*(?: \d\d?(?:st|nd|rd|th)?,?)?) $/;
+  /\b(?:in|by|since|until|till|before|end of|early|late|mid|spring|summer|autumn|winter|q\d|(?:jan|feb|mar|apr|may|jun|jul|aug|sep|oct|nov|dec)[a-z]*(?: \d\d?(?:st|nd|rd|th)?,?)?) $/;
 /** A smaller number with no sign of money is far more often a count or a day. */
 const LEAST_BARE_AMOUNT = 50;
 
 function amountInWords(text: string): number {
   let [total, group] = [0, 0];
   for (const word of text.split(/[ -]/)) {
-    const scale = SCALES[word.replace(/s$/, '')];
+    const scale = SCALE_WORDS.get(word);
     if (scale === 100) group *= scale;
     else if (scale) [total, group] = [total + group * scale, 0];
     else group += word === 'a' ? 1 : (NUMBER_WORDS.get(word) ?? 0);
@@ -55,9 +45,7 @@ export function amountsIn(message: string, locale: string): AmountMention[] {
     ({ 0: whole, 1: sign, 2: digits, 3: scale, 4: unit, index }) => {
       const [before, after] = [text.slice(0, index), text.slice(index + whole.length)];
       const count = digits ? read(digits) : amountInWords(whole);
-      const amount = read(
-        ((count ?? NaN) * (SCALES[scale?.replace(/s$/, '') ?? ''] ?? 1)).toFixed(2),
-      );
+      const amount = read(((count ?? NaN) * (SCALE_WORDS.get(scale ?? '') ?? 1)).toFixed(2));
       if (!amount) return [];
       if (sign || unit) return { amount, before, after };
       const isYear = /^20[2-4]\d$/.test(whole) && BEFORE_A_YEAR.test(before);

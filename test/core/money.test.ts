@@ -3,6 +3,7 @@ import * as fc from 'fast-check';
 import { MAX_MONEY } from '@/core/money/amount';
 import { findCurrencies } from '@/core/money/currencies';
 import { formatMoney, moneyFieldText } from '@/core/money/format';
+import { amountsIn } from '@/core/money/mentions';
 import { MONEY_PROBLEMS, parseMoney } from '@/core/money/parse';
 import { figuresFormSchema } from '@/core/records/figures-form';
 
@@ -32,6 +33,18 @@ describe('typed amounts', () => {
     ['R$ 6000', 6000],
     ['6000 usd', 6000],
     ['£6000/month', 6000],
+    ['25 Tsd €', 25_000],
+    ['1,2 Mio €', 1_200_000],
+    ['1,2 Mio. EUR', 1_200_000],
+    ['25k€', 25_000],
+    ['5 lakh', 500_000],
+    ['₹2.5 lacs', 250_000],
+    ['2 cr', 20_000_000],
+    ['50K/-', 50_000],
+    ['+1.820,40 €', 1820.4],
+    ['30万円', 300_000],
+    ['300만원', 3_000_000],
+    ['9.500.000đ', 9_500_000],
     ['6000.', 6000],
     ['.5', 0.5],
     ['$.50', 0.5],
@@ -47,6 +60,8 @@ describe('typed amounts', () => {
     ['5.800', 'de-DE', 5800],
     ['5,800', 'en-US', 5800],
     ['$6,000', 'en-US', 6000],
+    ['۱۲،۵۰۰', 'fa-IR', 12_500],
+    ['940.25', 'de-DE-u-cu-kwd', 940.25],
   ])('%j in %s is %p', (typed, locale, amount) => {
     expect(parseMoney(typed, locale)).toEqual({ ok: true, value: amount });
   });
@@ -63,6 +78,14 @@ describe('typed amounts', () => {
     ['abc', 'en-US', 'notANumber'],
     ['1e9', 'en-US', 'notANumber'],
     ['2m', 'en-US', 'notANumber'],
+    ['25 T€', 'de-DE', 'notANumber'],
+    ['T€ 25', 'de-DE', 'notANumber'],
+    ['1.2M$', 'en-US', 'notANumber'],
+    ['3 $m', 'en-US', 'notANumber'],
+    ['40000 £ pa', 'en-GB', 'notANumber'],
+    ['940.250', 'de-DE-u-cu-kwd', 'decimals'],
+    ['940,250', 'en-US-u-cu-tnd', 'decimals'],
+    ['940.250 KWD', 'de-DE', 'decimals'],
     ['50%', 'en-US', 'notANumber'],
     ['72000 a year', 'en-US', 'notANumber'],
     ['5000-6000', 'en-US', 'notANumber'],
@@ -138,4 +161,18 @@ test.each([
   ['all', 'ALL'],
 ])('searching %j finds %s first', (query, code) => {
   expect(findCurrencies(query, 'USD')[0]).toBe(code);
+});
+
+test.each([
+  ['what would 20,000 saved do?', [20_000]],
+  ['say the pot was 14k and bills were £2,600.', [14_000, 2_600]],
+  ['with 20.000 € or 1 500 a month', [20_000, 1_500]],
+  ['twenty five thousand, ten grand or 1.5 lakh', [25_000, 10_000, 150_000]],
+  ['four hundred and fifty a month', [450]],
+  ['I save 450pm, or 500/month', [450, 500]],
+  ['costs of 2030 a month by June 2027', [2030]],
+  ['at 10:30 on the 18th, for 90 days, 120 emails, 75% and my 401k', []],
+  ['on 2027-03-12', []],
+])('the amounts in %j are %j', (message, amounts) => {
+  expect(amountsIn(message, 'en-US').map(({ amount }) => amount)).toEqual(amounts);
 });

@@ -44,6 +44,8 @@ const SCREENS: [file: string, heading: string, id?: string][] = [
   ['guide/[id]', GUIDE_NOTES[0]!.title, GUIDE_NOTES[0]!.id],
   ['guide/index', 'Field guide'],
   ['import', 'Import my data'],
+  ['leap/conditions', 'Your conditions'],
+  ['leap/index', 'When can I quit?'],
   ['memory/[id]', 'Edit note', sample.notes[0]!.id],
   ['memory/index', 'What my coach knows'],
   ['module/[id]', `Module 1 of ${MODULES.length}`, firstModule.id],

@@ -15,6 +15,8 @@ export const ROUTE_ADDRESSES: Record<string, string[]> = {
   'guide/index': ['/guide'],
   'guide/[id]': [`/guide/${GUIDE_NOTES[0]!.id}`],
   import: ['/import'],
+  'leap/index': ['/leap'],
+  'leap/conditions': ['/leap/conditions'],
   'memory/index': ['/memory'],
   'memory/[id]': ['/memory/note-s04m5'],
   'module/[id]': ['/module/clear-to-start'],
@@ -68,7 +70,9 @@ export const SHEETS: Record<string, [address: string, open: Opener]> = {
   Currency: ['/settings', (page) => tap(page, /^Currency/)],
   'Choose a niche': ['/tools/offers/offer-check-up', (page) => tap(page, /^Niche:/)],
   'Move Callum': ['/tools/pipeline', (page) => tap(page, 'Move Callum')],
-  'Do they pay monthly?': ['/tools/pipeline/lead-0', (page) => tap(page, /^Side income/)],
+  'New payment': ['/tools/pipeline/lead-0', (page) => tap(page, 'Add a payment')],
+  'Next contact': ['/tools/pipeline/lead-3', (page) => tap(page, /^Next contact/)],
+  'What do they pay?': ['/tools/pipeline/lead-0', (page) => tap(page, /^Side income/)],
   'Delete this call?': ['/tools/simulator/practice-call', (page) => tap(page, 'Delete')],
 };
 

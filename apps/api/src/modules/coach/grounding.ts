@@ -1,5 +1,5 @@
 import { folded } from '@/core/text/fold';
-import { NUMBER_WORDS } from '@/core/text/number-words';
+import { ANY_SCALE, NUMBER_WORDS, SCALE_WORDS } from '@/core/text/number-words';
 import type { ModelSize } from '@/packages/contracts';
 
 /** What a model was given, and so may say. */
@@ -10,18 +10,10 @@ export interface Grounds {
   words: Set<string>;
 }
 
-const SCALES: Record<string, number> = {
-  k: 1e3,
-  grand: 1e3,
-  thousand: 1e3,
-  hundred: 100,
-  lakh: 1e5,
-  million: 1e6,
-};
 const NUMBER_WORD = [...NUMBER_WORDS.keys()].reverse().join('|');
 const FIGURE = new RegExp(
   `(\\d+(?:[.,]\\d+)*|\\b(?:${NUMBER_WORD})(?:[ -](?:${NUMBER_WORD}))?\\b)` +
-    `(?: ?(${Object.keys(SCALES).join('|')})\\b)?` +
+    `(?: ?(${ANY_SCALE})\\b)?` +
     '(?:[ *_-]*(?:more |full |billable |working |paying )?(%|per ?cent|hour|day|week|month|year|client))?',
   'g',
 );
@@ -48,7 +40,7 @@ function figuresIn(plain: string): Figure[] {
           written.replace(/\.(?=\d{3})/g, '').replace(/,(?=\d\d?$)/, '.'),
         ];
     const values = readings
-      .map((one) => Number(one) * (SCALES[scale] ?? 1))
+      .map((one) => Number(one) * (SCALE_WORDS.get(scale) ?? 1))
       .filter(Number.isFinite);
     return { values, unit: unit.startsWith('per') ? '%' : unit };
   });
@@ -95,10 +87,10 @@ const OWN_FIGURE =
 const HAS =
   'earn|make|spend|owe|charge|saved?|bring in|replaced?|said|told|mentioned|have|got|are at|need to give';
 const TELLS_OF_THEM = new RegExp(
-  `\\byour (?:[a-z-]+ ){0,3}(?:${OWN_FIGURE})\\b|\\byou(?:'ve|'re)? (?:[a-z]+ )?(?:${HAS})(?:ing)?\\b|^\\W*(?:${OWN_FIGURE})\\W*:`,
+  `\\byour (?:\\S+ ){0,3}(?:${OWN_FIGURE})\\b|\\byou(?:'ve|'re)? (?:[a-z]+ )?(?:${HAS})(?:ing)?\\b|^\\W*(?:${OWN_FIGURE})\\W*:`,
 );
 const SUPPOSES =
-  /\b(?:if|would|could|might|suggest|try|aim|target|consider|should|once|after \d|recommend|i'd|you'd|that'd)\b|^\W*(?:raise|set|put|quote|ask|add|adding|cut|cutting|move|offer|start|at|with|say|take|spend|give|block|book|build|grow|get)\b|[=×÷≈→]|\d ?[*x+/−] ?\W?\d|\b(?:plus|minus|times|divided|leaves|in total|together|comes to|works out|gap|short of|above|below)\b/;
+  /\b(?:if|would(?! last| cover)|could|might|suggest|try|aim|target|consider|should|once|after \d|recommend|i'd|you'd|that'd)\b|^\W*(?:raise|set|put|quote|ask|add|adding|cut|cutting|move|offer|start|(?:at|with)(?! your)|say|take|spend|give|block|book|build|grow|get)\b|[=×÷≈→]|\d ?[*x+/−] ?\W?\d|\b(?:plus|minus|times|divided|leaves|in total|together|comes to|works out|gap|short of|above|below)\b/;
 const CLAIMS_A_CHANGE =
   /\bi(?:'ve| have|'ll| will)?(?: now| just| already| go ahead and)? (?:updated?|moved?|add(?:ed)?|changed?|mark(?:ed)?|tick(?:ed)?|log(?:ged)?|set|scheduled?) (?:\[|(?:[a-z'-]+ ){0,4}(?:pipeline|leads?|savings|expenses|leap date|records?|reminder|calendar|profile|price|as (?:done|won|lost))\b)/;
 const RECALLS =
