@@ -1,16 +1,15 @@
 import { APPROACHES } from '@/content/prompts/approach';
 import { TOOLS } from '@/content/tools';
-import { formatDay, localDay } from '@/core/days';
-import { leapCountdown } from '@/core/figures/countdown';
+import { formatDay } from '@/core/days';
 import { assessReadiness } from '@/core/figures/readiness';
-import { paceOf, paceText, stallOf, type Journey } from '@/core/journey';
+import type { Journey } from '@/core/journey';
 import type { Momentum } from '@/core/momentum';
 import type { Session } from '@/core/records/session';
-import { countOf } from '@/core/text/counts';
 import { clip, joined } from '@/core/text/lines';
 import { COACH_LIMITS } from '@/packages/contracts/limits';
 
 import { factSheet, type Detail, type Facts } from './fact-sheet';
+import { journeyText, leapDateText, momentumText } from './journey';
 import { UNREAD, type Readable } from './readable';
 import { hasOpenStep, stepStatus } from './sessions';
 
@@ -40,52 +39,21 @@ const LEVELS = [
 ];
 
 /** The profile's first paragraph, which is all of it that a small model is given. */
-function summaryLines(
-  { profile, leadIncome, journey, shareFirstName, today }: Situation,
-  { quote }: Detail,
-) {
-  const { firstName, role, idea, blockers, leapDate } = profile;
-  const { phase, label } = leapCountdown(leapDate, today);
+function summaryLines(situation: Situation, { quote }: Detail) {
+  const { profile, leadIncome, journey, shareFirstName } = situation;
+  const { firstName, role, idea, blockers } = profile;
   const share = leadIncome === UNREAD ? null : assessReadiness(profile, leadIncome).replacementPct;
   const module = journey !== UNREAD && journey.current?.module.title;
+  const inTheWay = blockers.map((blocker) => quote(blocker));
   return [
     shareFirstName && firstName && `First name: ${firstName}`,
-    `Leap date: ${formatDay(leapDate)} (${phase === 'ahead' ? `${label} left` : label})`,
+    leapDateText(situation),
     share !== null && `Salary replaced: ${share}%`,
     module && `Module: ${module}`,
     `Job: ${quote(role) || 'not given'}`,
     `Business idea: ${quote(idea, 2) || 'not given'}`,
-    `Blockers: ${
-      joined(
-        blockers.map((blocker) => quote(blocker)),
-        '; ',
-      ) || 'not given'
-    }`,
+    `Blockers: ${joined(inTheWay, '; ') || 'not given'}`,
   ];
-}
-
-export function journeyText({ journey, profile, today }: Situation): string {
-  if (journey === UNREAD) return `${UNREAD}.`;
-  if (!journey.current) return 'every module is done.';
-  const { order, title, stage } = journey.current.module;
-  const stall = stallOf(journey, localDay(profile.createdAt), today);
-  const pace = journey.phase === 'under-way' && paceOf(journey, profile.leapDate, today);
-  return joined(
-    [
-      `module ${order} of ${journey.modules.length}, "${title}" (${stage}).`,
-      journey.currentAction ? `Next action: "${journey.currentAction.text}".` : 'It is locked.',
-      stall && `Stalled there for ${countOf(stall.days, 'day')}.`,
-      pace && paceText(pace),
-    ],
-    ' ',
-  );
-}
-
-export function momentumText({ momentum }: Situation): string {
-  if (momentum === UNREAD) return UNREAD;
-  const { state, score, reason, followThrough, daysAway } = momentum;
-  const away = daysAway && `Last active ${countOf(daysAway, 'day')} ago`;
-  return joined([`${state}, ${score} of 100`, reason, followThrough?.text, away], '. ');
 }
 
 function openStepsText({ recent }: Situation, { quote, items }: Detail): string {
@@ -96,6 +64,7 @@ function openStepsText({ recent }: Situation, { quote, items }: Detail): string 
 }
 
 function approachOf({ recent, momentum }: Situation): string | null {
+  if (momentum !== UNREAD && momentum.breakUntil) return APPROACHES.resting;
   const state = momentum === UNREAD ? null : momentum.state;
   const last = recent === UNREAD ? undefined : recent[0];
   const isStuck = last && hasOpenStep(last) && (last.nextStepSlips ?? 0) >= SLIPS_WHEN_STUCK;

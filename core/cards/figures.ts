@@ -1,5 +1,4 @@
 import { TOOLS } from '@/content/tools';
-import { journeyText, momentumText } from '@/core/briefing/profile';
 import { readOr, UNREAD, type Readable } from '@/core/briefing/readable';
 import { hasOpenStep, stepStatus } from '@/core/briefing/sessions';
 import { formatDay, localDay } from '@/core/days';
@@ -235,8 +234,15 @@ const steps = ({ recent }: Known) =>
     (open) => open.map((session) => `${session.nextStep} (${stepStatus(session)})`),
   );
 
-const journey = (known: Known) =>
-  entry('Your journey', [`Journey: ${journeyText(known)}`, `Momentum: ${momentumText(known)}.`]);
+function journey({ journey: path, momentum }: Known): Entry {
+  if (path === UNREAD) return UNREADABLE;
+  const module = path.current?.module;
+  const title = module && `Module ${module.order} of ${path.modules.length}: ${module.title}`;
+  return entry(title ?? 'You have finished the journey', [
+    path.currentAction && `Next action: ${path.currentAction.text}.`,
+    momentum !== UNREAD && `Momentum is ${momentum.score} of 100. ${momentum.reason}.`,
+  ]);
+}
 
 const FIGURES = {
   readiness,

@@ -7,6 +7,7 @@ import { useFullUnlock } from '@/hooks/profile/use-profile';
 import { useStoredValue } from '@/hooks/storage/use-stored';
 import { useToday } from '@/hooks/use-today';
 import { clearSentText, draftStore } from '@/services/coach/draft';
+import { isAgreed } from '@/services/coach/gate';
 import { retryMessage, sendMessage } from '@/services/coach/messages';
 import { stopWork, workStore, type WorkResult } from '@/services/coach/work';
 import { allowanceStore, consentStore } from '@/services/records/coach';
@@ -18,7 +19,7 @@ import { useConsent } from './use-consent';
 export function useSending() {
   const consent = useConsent();
   const online = useConnection().state === 'online';
-  const agreed = useStoredValue(consentStore).value.grantedAt !== null;
+  const agreed = isAgreed(useStoredValue(consentStore).value);
   const allowance = useStoredValue(allowanceStore);
   const left = messagesLeft(allowance.value, useToday(), useFullUnlock());
   const busy = useStore(workStore, ({ doing }) => doing !== 'nothing');

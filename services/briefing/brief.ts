@@ -1,4 +1,4 @@
-import { ENDING_INSTRUCTION, NOTHING_SAID } from '@/content/prompts/ending';
+import { NOTHING_SAID } from '@/content/prompts/ending';
 import { COACH_PERSONA } from '@/content/prompts/persona';
 import { packMemory } from '@/core/briefing/memory';
 import { messagesToSend } from '@/core/briefing/messages';
@@ -15,7 +15,7 @@ import type { FoundPassage } from '@/core/recall';
 import type { ChatMessage, ReplySource } from '@/core/records/coach';
 import type { RecordRef } from '@/core/records/reference';
 import { fail, succeed } from '@/core/result';
-import type { CoachContext, CoachJob, EndRequest } from '@/packages/contracts';
+import type { CoachContext, CoachJob } from '@/packages/contracts';
 import { COACH_LIMITS } from '@/packages/contracts/limits';
 import { answerFromDevice } from '@/services/cards/answer';
 import { loadIntact } from '@/services/memory/past';
@@ -145,10 +145,4 @@ export async function briefCoach(occasion: Occasion): Promise<Stored<Briefing>> 
     sources: recall.sources,
     shown: cards.length > 0 ? [] : recall.shown,
   });
-}
-
-export async function briefEnding(sessionId: string): Promise<Stored<EndRequest>> {
-  const briefing = await briefCoach({ sessionId });
-  if (!briefing.ok) return briefing;
-  return succeed({ ...briefing.value.context, instruction: ENDING_INSTRUCTION });
 }

@@ -6,7 +6,7 @@ import { allowanceSchema, chatMessageSchema, type ChatMessage } from '@/core/rec
 import { consentSchema } from '@/core/records/consent';
 import { momentField } from '@/core/records/fields';
 import { sessionSchema } from '@/core/records/session';
-import { coachContextSchema } from '@/packages/contracts/requests';
+import { endRequestSchema } from '@/packages/contracts/end-call';
 import { byId, storage } from '@/services/storage';
 import type { Collection } from '@/services/storage/collection';
 import type { CollectionSpec } from '@/services/storage/pages';
@@ -27,7 +27,7 @@ export const allowanceStore = storage.value({
 const sentRequestSchema = z.object({
   at: momentField,
   purpose: z.enum(['message', 'ending', ...TOOL_IDS]),
-  request: coachContextSchema.extend({ instruction: z.string().optional() }),
+  request: endRequestSchema.extend({ instruction: z.string().optional() }),
 });
 export type SentRequest = z.infer<typeof sentRequestSchema>;
 

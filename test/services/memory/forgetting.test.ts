@@ -9,7 +9,6 @@ import {
   setToday,
   startSession,
 } from '@/scripts/coach-context/device';
-import { briefEnding } from '@/services/briefing/brief';
 import { timestamp } from '@/services/clock';
 import { launch } from '@/services/launch';
 import {
@@ -23,6 +22,7 @@ import { sweepNotes } from '@/services/memory/notes';
 import { savePreferences } from '@/services/profile/preferences';
 import { messageStore, sessionStore } from '@/services/records/coach';
 import { noteStore } from '@/services/records/memory';
+import { briefEnding } from '@/services/sessions/brief-ending';
 import { storage } from '@/services/storage';
 
 import { actionsOn, answer, ask, forget, notes, pastSession, startUser } from './support';

@@ -1,7 +1,6 @@
 import { STORED } from '@/constants/storage-names';
 import { COACH_LIMITS, endRequestSchema } from '@/packages/contracts';
 import { addMessage, must } from '@/scripts/coach-context/device';
-import { briefEnding } from '@/services/briefing/brief';
 import { timestamp } from '@/services/clock';
 import { launch } from '@/services/launch';
 import { addNote } from '@/services/memory';
@@ -14,6 +13,7 @@ import { leadStore } from '@/services/records/figures';
 import { formerNameStore } from '@/services/records/memory';
 import { profileStore } from '@/services/records/profile';
 import { journalEntryStore, nicheStore, offerStore } from '@/services/records/tools';
+import { briefEnding } from '@/services/sessions/brief-ending';
 import { storage } from '@/services/storage';
 
 import { actionsOn, answer, ask, pastSession, startUser, TODAY } from './support';

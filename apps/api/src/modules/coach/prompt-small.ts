@@ -55,7 +55,7 @@ export function forSmallModel(request: CoachContext): CoachContext {
   const isCoaching = job !== 'draft';
   return {
     system: SHORT_PERSONA,
-    profile: isCoaching ? clip(summary.replace(/\n/g, '. '), CHARS.profile) : '',
+    profile: isCoaching ? clip(summary.replace(/\.?\n/g, '. '), CHARS.profile) : '',
     lastSummary:
       isCoaching && !request.facts?.length
         ? clip(request.lastSummary.split('\n').at(-1) ?? '', CHARS.lastSummary)
