@@ -1,5 +1,12 @@
-import { useController, type Control, type FieldPath, type FieldValues } from 'react-hook-form';
+import {
+  useController,
+  useWatch,
+  type Control,
+  type FieldPath,
+  type FieldValues,
+} from 'react-hook-form';
 
+import { HelpIfNeeded } from '@/components/care/help-card';
 import { ChoiceChips, type Choice } from '@/components/ui/choice-chips';
 import { DateField } from '@/components/ui/date-field';
 import { Field, type FieldProps } from '@/components/ui/field';
@@ -83,4 +90,11 @@ export function FormDate<Typed extends FieldValues, Checked>({
       error={fieldState.error?.message}
     />
   );
+}
+
+/** The help card, when anything typed into the form calls for it. */
+export function FormHelp<Typed extends FieldValues, Checked>({
+  control,
+}: Pick<Bound<Typed, Checked>, 'control'>) {
+  return <HelpIfNeeded text={Object.values(useWatch({ control })).flat().join('\n')} />;
 }

@@ -7,7 +7,6 @@ export const CRITERIA = [
   { key: 'scorePain', name: 'Pain found' },
   { key: 'scoreNextStep', name: 'Next step agreed' },
 ] as const;
-export type Criterion = (typeof CRITERIA)[number]['key'];
 
 export const TOP_TOTAL = CRITERIA.length * TOP_SCORE;
 

@@ -4,55 +4,39 @@ import {
   type NicheDetails,
   type NicheField,
 } from '@/core/records/niche';
+import { clip } from '@/core/text/lines';
 import { findInJson } from '@/packages/contracts/loose-json';
-import { plainLine, withinWords, wordedLines } from '@/packages/contracts/wording';
-
-import { keyAsWords } from './reply-text';
+import { plainLine, wordedLines } from '@/packages/contracts/wording';
 
 const MOST_SUGGESTIONS = 3;
-const WORDS_WHEN_CUT = 35;
 
-/** In this order, since "where to find buyers" names buyers too. */
-const LABELS: [NicheField, RegExp][] = [
-  ['where', /^(?:where|channels?)\b/],
-  ['whyPay', /^why\b/],
-  ['problem', /^(?:the |their )?(?:problem|pain)/],
-  ['who', /^(?:the |target )?(?:who|audience|buyers?|clients?|customers?)\b/],
-];
-
-type Labelled = [label: string, value: unknown];
-
-/** A field that comes round again begins the next suggestion. */
-function gather(pairs: Labelled[]): NicheDetails[] {
-  const found: NicheDetails[] = [];
-  for (const [label, value] of pairs) {
-    const [field] = LABELS.find(([, names]) => names.test(keyAsWords(label))) ?? [];
-    const parts = [value].flat().filter((part) => typeof part === 'string');
-    const text = plainLine(parts.join(', '));
-    if (!field || !text) continue;
-    let niche = found.at(-1);
-    if (!niche || niche[field]) {
-      niche = { who: '', problem: '', whyPay: '', where: '' };
-      found.push(niche);
-    }
-    niche[field] = text.length > NICHE_FIELD_CHARS ? withinWords(text, WORDS_WHEN_CUT) : text;
-  }
-  return found.filter(({ who, problem }) => who && problem);
+function nicheFrom(valueOf: (field: NicheField) => unknown): NicheDetails | null {
+  const [who = '', problem = '', whyPay = '', where = ''] = NICHE_FIELDS.map((field) => {
+    const parts = [valueOf(field)].flat().filter((part) => typeof part === 'string');
+    return clip(plainLine(parts.join(', ')), NICHE_FIELD_CHARS);
+  });
+  return who && problem ? { who, problem, whyPay, where } : null;
 }
 
-/** The innermost objects, whatever list or wrapper holds them, and even if that was cut short. */
+/** The innermost objects, so that a list which was cut short still gives its whole ones. */
 const inJson = (reply: string) =>
   (reply.match(/\{[^{}]*\}/g) ?? []).flatMap(
-    (source) => findInJson(source, (object) => gather(Object.entries(object))) ?? [],
+    (source) => findInJson(source, (object) => nicheFrom((field) => object[field])) ?? [],
   );
 
+const LABELLED: Record<NicheField, RegExp> = {
+  who: /^who[\w ]*:(.+)/im,
+  problem: /^[\w ]*problem:(.+)/im,
+  whyPay: /^why[\w ]*:(.+)/im,
+  where: /^where[\w ]*:(.+)/im,
+};
+
+/** For a model server that does not keep to the schema. */
 const inProse = (reply: string) =>
-  gather(
-    wordedLines(reply).map((line): Labelled => {
-      const [, label = '', value] = /^([^:：]{1,40})[:：](.+)$/.exec(line) ?? [];
-      return [label, value];
-    }),
-  );
+  wordedLines(reply)
+    .join('\n')
+    .split(/\n(?=who\b)/i)
+    .flatMap((part) => nicheFrom((field) => LABELLED[field].exec(part)?.[1]) ?? []);
 
 /** The niches in a reply. With none, the reply is shown as it was written. */
 export function readSuggestions(reply: string): NicheDetails[] {

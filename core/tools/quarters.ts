@@ -46,3 +46,7 @@ export function hasRoom(quarter: Quarter, rocks: readonly Rock[], rockId?: strin
   const held = rocks.filter((rock) => rock.quarter === quarter);
   return held.length < ROCKS_PER_QUARTER || held.some(({ id }) => id === rockId);
 }
+
+/** Check-ins belong to their quarter, so a rock that has any is copied to another, not moved. */
+export const isCarried = (rock: Rock, quarter: Quarter, hasCheckIns: boolean): boolean =>
+  hasCheckIns && quarter !== rock.quarter;

@@ -30,13 +30,13 @@ const valuesOf = (context: CoachContext, label: string): string[] =>
 
 function niche(context: CoachContext): string {
   const [who = 'Small firms'] = valuesOf(context, 'Who I serve');
-  const suggestions = NICHE_ANGLES.map(([angle, problem, where]) => ({
+  const niches = NICHE_ANGLES.map(([angle, problem, where]) => ({
     who: `${who} ${angle}`,
     problem: valuesOf(context, 'Their problem')[0] ?? problem,
     whyPay: 'Putting it off costs more than fixing it',
     where,
   }));
-  return JSON.stringify({ suggestions });
+  return JSON.stringify({ niches });
 }
 
 function outreach(context: CoachContext): string {

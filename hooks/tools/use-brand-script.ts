@@ -65,6 +65,7 @@ export function useBrandScript(script: BrandScript) {
 
   const isLast = currentStep === SCRIPT_STEPS - 1;
   return {
+    id: script.id,
     steps,
     currentStep,
     isLast,

@@ -4,7 +4,8 @@ import { useWatch } from 'react-hook-form';
 import { journalFormSchema, type JournalEntry } from '@/core/records/journal';
 import { entryOn, promptFor } from '@/core/tools/journal';
 import { useNeedsCare } from '@/hooks/care/use-needs-care';
-import { useRecordForm } from '@/hooks/form/use-record-form';
+import { recordDraftKey, useRecordForm } from '@/hooks/form/use-record-form';
+import { useHasDraft } from '@/hooks/form/use-typing';
 import { useRecords } from '@/hooks/storage/use-stored';
 import { useToday } from '@/hooks/use-today';
 import { journalEntryStore } from '@/services/records/tools';
@@ -13,32 +14,39 @@ import { addEntry, editEntry, RECENT_ENTRIES, removeEntry } from '@/services/too
 export function useTodaysEntry() {
   const today = useToday();
   const { status, records } = useRecords(journalEntryStore, RECENT_ENTRIES);
-  return { status, entry: entryOn(today, records), prompt: promptFor(today) };
+  const hasDraft = useHasDraft(recordDraftKey('journal'));
+  return {
+    status: hasDraft === undefined ? ('loading' as const) : status,
+    hasDraft,
+    entry: entryOn(today, records),
+    prompt: promptFor(today),
+  };
 }
 
 export function useEntryForm(opened: JournalEntry | undefined) {
   const today = useToday();
   // Fixed on opening, so that neither saving nor midnight changes the form under the writer.
   const [entry] = useState(opened);
-  const [prompt] = useState(opened?.prompt ?? promptFor(today));
+  const [openedOn] = useState(today);
   const saved = opened?.id === entry?.id ? opened : entry;
   const record = useRecordForm({
     tool: 'journal',
     noun: 'Entry',
     id: entry?.id,
     schema: journalFormSchema,
-    defaults: { body: saved?.body ?? '', mood: saved?.mood ?? 0 },
-    save: (id, details) => (entry ? editEntry(id, details) : addEntry(id, prompt, details)),
+    defaults: { body: saved?.body ?? '', mood: saved?.mood ?? 0, date: saved?.date ?? openedOn },
+    save: (id, { date, ...details }) =>
+      entry ? editEntry(id, details) : addEntry(id, promptFor(date), details, date),
     remove: removeEntry,
   });
-  const body = useWatch({ control: record.control, name: 'body' });
+  const [body, date] = useWatch({ control: record.control, name: ['body', 'date'] });
   const callsForHelp = useNeedsCare(body);
   return {
     ...record,
     callsForHelp,
-    prompt,
+    prompt: entry?.prompt ?? promptFor(date),
     today,
-    date: entry?.date ?? today,
+    date,
     length: body.trim().length,
   };
 }

@@ -10,8 +10,9 @@ import {
 import { fieldsReplaced, readSuggestions } from '@/core/tools/niche-suggestions';
 import { nicheRequest } from '@/core/tools/requests';
 import { useCoachRequest } from '@/hooks/coach/use-coach-request';
-import { askToConfirm } from '@/hooks/feedback';
+import { askToConfirm, showSuccess } from '@/hooks/feedback';
 import { useRecordForm } from '@/hooks/form/use-record-form';
+import { useProfile } from '@/hooks/profile/use-profile';
 import { removeNiche, saveNiche } from '@/services/tools/niches';
 
 export function useNicheForm(niche: Niche | undefined) {
@@ -27,23 +28,28 @@ export function useNicheForm(niche: Niche | undefined) {
     deleteWarning: 'Offers and messages that use it will stay, without it. This cannot be undone.',
   });
   const { form } = record.draft;
+  const seller = useProfile();
   const coach = useCoachRequest('niche');
   const [reply, setReply] = useState('');
   const [flagged, setFlagged] = useState(false);
+  const suggestions = readSuggestions(reply);
 
   async function ask() {
     const notes = form.getValues();
     // Blank notes are fine to ask with, so only a field that is too long is checked.
     const tooLong = NICHE_FIELDS.filter((field) => notes[field].trim().length > NICHE_FIELD_CHARS);
     if (tooLong.length > 0) return void form.trigger(tooLong, { shouldFocus: true });
-    const answer = await coach.ask(nicheRequest(notes));
+    const answer = await coach.ask(nicheRequest(notes, seller));
     if (!answer) return;
     setReply(answer);
     setFlagged(false);
   }
 
   async function apply(suggestion: NicheDetails) {
-    const replaced = fieldsReplaced(form.getValues(), suggestion);
+    const replaced = fieldsReplaced(form.getValues(), suggestion).filter(
+      // Another suggestion's words are still on screen, so they need no question.
+      (field) => !suggestions.some((other) => other[field] === form.getValues(field)),
+    );
     const question = {
       title: 'Replace what you wrote?',
       message: replaced.map((field) => `“${form.getValues(field).trim()}”`).join('\n'),
@@ -53,7 +59,7 @@ export function useNicheForm(niche: Niche | undefined) {
     for (const field of NICHE_FIELDS.filter((one) => suggestion[one])) {
       form.setValue(field, suggestion[field], { shouldValidate: true });
     }
-    setReply('');
+    showSuccess('Added to the form');
   }
 
   return {
@@ -62,6 +68,6 @@ export function useNicheForm(niche: Niche | undefined) {
     ask,
     apply,
     reply: { text: reply, flagged, onFlag: setFlagged },
-    suggestions: readSuggestions(reply),
+    suggestions,
   };
 }

@@ -2,14 +2,26 @@ import { useState } from 'react';
 import { useWatch } from 'react-hook-form';
 
 import { outreachFormSchema, type OutreachTemplate } from '@/core/records/outreach';
-import { readDraftedMessage } from '@/core/tools/reply-text';
+import { countOf } from '@/core/text/counts';
+import { joined } from '@/core/text/lines';
+import { blanksIn, readDraftedMessage } from '@/core/tools/reply-text';
 import { outreachRequest } from '@/core/tools/requests';
 import { useCoachRequest } from '@/hooks/coach/use-coach-request';
+import { copyText } from '@/hooks/copy-text';
 import { askToConfirm } from '@/hooks/feedback';
 import { useRecordForm } from '@/hooks/form/use-record-form';
+import { useProfile } from '@/hooks/profile/use-profile';
 import { removeTemplate, saveTemplate } from '@/services/tools/outreach';
 
 import { useNichesAndOffers } from './use-niches-and-offers';
+
+export function blanksLeft(message: string): string | undefined {
+  const { length } = blanksIn(message);
+  return length > 0 ? `${countOf(length, 'blank')} to fill in` : undefined;
+}
+
+export const copyMessage = (message: string) =>
+  copyText(message, joined(['Copied', blanksLeft(message)], ', with '));
 
 export function useOutreachForm(template: OutreachTemplate | undefined) {
   const { niches, offers, nicheWith, offerWith, status } = useNichesAndOffers();
@@ -39,6 +51,7 @@ export function useOutreachForm(template: OutreachTemplate | undefined) {
   });
   const niche = nicheWith(nicheId);
   const offer = offerWith(offerId);
+  const seller = useProfile();
   const coach = useCoachRequest('outreach');
   const [askedTooSoon, setAskedTooSoon] = useState(false);
   const [lastDraft, setLastDraft] = useState('');
@@ -46,13 +59,16 @@ export function useOutreachForm(template: OutreachTemplate | undefined) {
 
   function chooseOffer(id: string) {
     form.setValue('offerId', id);
-    if (!niche) form.setValue('nicheId', offerWith(id)?.nicheId ?? '');
+    if (!id || id === offerId) return;
+    // A niche that came with the earlier offer leaves with it.
+    const chosenApart = nicheId === offer?.nicheId ? '' : nicheId;
+    form.setValue('nicheId', offerWith(id)?.nicheId ?? chosenApart);
   }
 
   async function askForDraft() {
     setAskedTooSoon(!niche || !offer);
     if (!niche || !offer) return;
-    const reply = await coach.ask(outreachRequest(form.getValues('channel'), niche, offer));
+    const reply = await coach.ask(outreachRequest(form.getValues('channel'), niche, offer, seller));
     if (!reply) return;
     const drafted = readDraftedMessage(reply);
     // Read now, since the user may have gone on typing while the coach wrote.
@@ -81,6 +97,7 @@ export function useOutreachForm(template: OutreachTemplate | undefined) {
     coach,
     askForDraft,
     body: body.trim(),
+    blanks: blanksIn(body),
     linkStatus: status,
     nicheLink: {
       records: niches,

@@ -4,13 +4,16 @@ import { z } from 'zod';
 
 import { ROUTES } from '@/constants/routes';
 import { findPersona, PERSONAS } from '@/content/personas';
+import { needsCare } from '@/core/care';
 import type { OpenCall } from '@/core/records/simulation';
 import { callProgress } from '@/core/tools/call';
-import { prospectRequest } from '@/core/tools/requests';
+import { prospectRequest, scoreRequests } from '@/core/tools/requests';
 import { useCoachRequest } from '@/hooks/coach/use-coach-request';
 import { askToDelete, reportSave } from '@/hooks/feedback';
 import { useTyping } from '@/hooks/form/use-typing';
+import { useProfile } from '@/hooks/profile/use-profile';
 import { useTask } from '@/hooks/use-task';
+import { modelSeesDanger } from '@/services/care/model-check';
 import { readDraft } from '@/services/drafts';
 import {
   discardCall,
@@ -29,11 +32,13 @@ const turnText = z.string();
 
 export function usePracticeCall(call: OpenCall) {
   const persona = findPersona(call.persona) ?? PERSONAS[0];
+  const seller = useProfile();
   const navigation = useNavigation();
   const coach = useCoachRequest('simulator');
   const { typed = '', type: setTyped } = useTyping(TURN_DRAFT, turnText);
   const [activity, setActivity] = useState<Activity>();
   const [scoreUnreadable, setScoreUnreadable] = useState(false);
+  const [worrying, setWorrying] = useState<string[]>([]);
   const { run } = useTask();
 
   const alone = (next: Activity, task: () => Promise<void>) =>
@@ -45,8 +50,12 @@ export function usePracticeCall(call: OpenCall) {
     });
 
   async function awaitAnswer(upToDate: OpenCall) {
-    const reply = await coach.ask(prospectRequest(upToDate, persona));
-    if (reply) reportSave(await hearProspect(reply));
+    const reply = await coach.ask(prospectRequest(upToDate, persona, seller));
+    if (!reply) return;
+    reportSave(await hearProspect(reply));
+    const turn = upToDate.transcript.at(-1);
+    if (!turn || needsCare(turn.text)) return;
+    void modelSeesDanger(turn.text).then((yes) => yes && setWorrying((ids) => [...ids, turn.id]));
   }
 
   async function say() {
@@ -58,7 +67,7 @@ export function usePracticeCall(call: OpenCall) {
   }
 
   async function score() {
-    const scored = await fetchScore(call, coach.ask);
+    const scored = await fetchScore(scoreRequests(call, seller), coach.ask);
     if (!scored.ok) return setScoreUnreadable(scored.error === 'no-score');
     if (reportSave(await finishCall(call, scored.value)) && navigation.isFocused()) {
       router.replace(ROUTES.toolRecord('simulator', call.id));
@@ -79,6 +88,8 @@ export function usePracticeCall(call: OpenCall) {
     setTyped,
     activity,
     scoreUnreadable,
+    /** The turns in which the model saw danger that the word rules had missed. */
+    worrying,
     say: () => alone('talking', say),
     retry: () => alone('talking', () => awaitAnswer(call)),
     score: () => alone('scoring', score),

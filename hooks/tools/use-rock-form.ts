@@ -2,7 +2,14 @@ import { useLocalSearchParams } from 'expo-router';
 import { useWatch } from 'react-hook-form';
 
 import { notesByWeek, rockFormSchema, type Rock } from '@/core/records/rock';
-import { hasRoom, QUARTER_FULL, quarterOf, quartersOnOffer } from '@/core/tools/quarters';
+import {
+  hasRoom,
+  isCarried,
+  QUARTER_FULL,
+  quarterName,
+  quarterOf,
+  quartersOnOffer,
+} from '@/core/tools/quarters';
 import { useRecordForm } from '@/hooks/form/use-record-form';
 import { useRecords } from '@/hooks/storage/use-stored';
 import { useToday } from '@/hooks/use-today';
@@ -36,7 +43,13 @@ export function useRockForm(rock: Rock | undefined) {
     deleteWarning: 'Its check-ins go with it. This cannot be undone.',
   });
   const [quarter, notes] = useWatch({ control: record.control, name: ['quarter', 'checkins'] });
-  return { ...record, quarters, quarter, notes };
+  const staysIn = rock && isCarried(rock, quarter, notes.join('').trim() !== '') && rock.quarter;
+  const copyNote =
+    staysIn &&
+    `Saving starts a fresh copy in ${quarterName(quarter)}. This rock and its check-ins stay in ${quarterName(staysIn)}.`;
+  // A draft may be from a quarter that has since ended.
+  const choices = [...new Set([...quarters, quarter])];
+  return { ...record, quarters: choices, quarter: staysIn || quarter, notes, copyNote };
 }
 
 export type RockFormState = ReturnType<typeof useRockForm>;

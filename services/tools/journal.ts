@@ -1,9 +1,10 @@
 import type { Day } from '@/core/days';
 import { ENTRY_CHARS, type EntryDetails, type JournalEntry } from '@/core/records/journal';
 import { fail } from '@/core/result';
+import { joined } from '@/core/text/lines';
 import { entryOn } from '@/core/tools/journal';
 import { today } from '@/services/clock';
-import { countToday } from '@/services/journey/activity';
+import { countDay } from '@/services/journey/activity';
 import { createQueue } from '@/services/queue';
 import { journalEntryStore } from '@/services/records/tools';
 import type { Stored } from '@/services/storage/failure';
@@ -22,24 +23,27 @@ async function entriesAround(day: Day) {
   return allLater ? readableRecords(journalEntryStore) : recent;
 }
 
-/** Going back to an earlier day's entry is not writing today's. */
-const counted = (saved: Stored<JournalEntry>) =>
-  saved.ok && saved.value.date === today() ? countToday() : saved;
+const rewrite = (id: string, details: EntryDetails) =>
+  journalEntryStore.update(id, (entry) => ({ ...entry, ...details }));
 
-export const editEntry = async (id: string, details: EntryDetails): Promise<Stored> =>
-  counted(await journalEntryStore.update(id, (entry) => ({ ...entry, ...details })));
+/** Going back to an earlier day's entry is not writing today's. */
+export async function editEntry(id: string, details: EntryDetails): Promise<Stored> {
+  const saved = await rewrite(id, details);
+  return saved.ok && saved.value.date === today() ? countDay(today()) : saved;
+}
 
 /** A day has one entry. If it has gained one since the form opened, the new words join it. */
-export const addEntry = (id: string, prompt: string, details: EntryDetails): Promise<Stored> =>
-  inOrder(async () => {
-    const date = today();
+export const addEntry = (id: string, prompt: string, details: EntryDetails, date = today()) =>
+  inOrder(async (): Promise<Stored> => {
     const entries = await entriesAround(date);
     if (!entries.ok) return entries;
     const existing = entryOn(date, entries.value);
-    if (!existing) return counted(await journalEntryStore.add({ ...details, id, date, prompt }));
-    const body = existing.id === id ? details.body : `${existing.body}\n\n${details.body}`;
+    const body = joined([existing?.id !== id && existing?.body, details.body], '\n\n');
     if (body.length > ENTRY_CHARS) return fail('too-large');
-    return editEntry(existing.id, { ...details, body });
+    const saved = await (existing
+      ? rewrite(existing.id, { ...details, body })
+      : journalEntryStore.add({ ...details, id, date, prompt }));
+    return saved.ok ? countDay(date) : saved;
   });
 
 export const removeEntry = (id: string): Promise<Stored> => journalEntryStore.remove(id);

@@ -1,6 +1,7 @@
 import type { RockDetails } from '@/core/records/rock';
 import { fail } from '@/core/result';
-import { hasRoom } from '@/core/tools/quarters';
+import { hasRoom, isCarried } from '@/core/tools/quarters';
+import { newId } from '@/services/ids';
 import { createQueue } from '@/services/queue';
 import { rockStore } from '@/services/records/tools';
 import type { Stored } from '@/services/storage/failure';
@@ -16,7 +17,14 @@ export const saveRock = (id: string, details: RockDetails): Promise<Stored> =>
     const rocks = await readableRecords(rockStore);
     if (!rocks.ok) return rocks;
     if (!hasRoom(details.quarter, rocks.value, id)) return fail('invalid');
-    return rockStore.save({ ...details, id });
+    const { quarter, title, status, checkins } = details;
+    const rock = rocks.value.find((one) => one.id === id);
+    if (!rock || !isCarried(rock, quarter, checkins.length > 0))
+      return rockStore.save({ ...details, id });
+    const history = await rockStore.save({ ...rock, status, checkins });
+    const hasCopy = rocks.value.some((one) => one.quarter === quarter && one.title === title);
+    if (!history.ok || hasCopy) return history;
+    return rockStore.add({ ...details, id: newId(), status: 'on_track', checkins: [] });
   });
 
 export const removeRock = (id: string): Promise<Stored> => rockStore.remove(id);

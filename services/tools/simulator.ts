@@ -6,7 +6,6 @@ import type { CallScore, OpenCall } from '@/core/records/simulation';
 import { fail, succeed, type Result } from '@/core/result';
 import { answeredPart, callProgress } from '@/core/tools/call';
 import { readProspectLine } from '@/core/tools/reply-text';
-import { scoreRequests } from '@/core/tools/requests';
 import { readScore } from '@/core/tools/score';
 import type { CoachContext } from '@/packages/contracts';
 import { timestamp } from '@/services/clock';
@@ -63,10 +62,10 @@ export const hearProspect = (reply: string) =>
 
 /** `ask` gives `null` for a request that failed. A reply without a score is asked for again. */
 export async function fetchScore(
-  call: OpenCall,
+  requests: CoachContext[],
   ask: (request: CoachContext) => Promise<string | null>,
 ): Promise<Result<CallScore, 'unanswered' | 'no-score'>> {
-  for (const request of scoreRequests(call)) {
+  for (const request of requests) {
     const reply = await ask(request);
     if (reply === null) return fail('unanswered');
     const score = readScore(reply);
@@ -94,7 +93,8 @@ export async function finishCall(call: OpenCall, score: CallScore): Promise<Stor
     offerId: await liveLink(offerStore, call.offer.id),
     offerName: call.offer.name,
     persona: call.persona,
-    transcript: answeredPart(call.transcript),
+    // A closing line needs no answer.
+    transcript: call.transcript.map((line) => ({ ...line, status: 'sent' })),
     at: timestamp(),
   });
   return saved.ok ? closeCall() : saved;

@@ -107,6 +107,8 @@ test('a finished script is previewed, copied and deleted', async ({ page }) => {
     await tap(page, step < 7 ? 'Next' : 'Finish');
   }
   await expect(shown(page, /^Answer/)).toHaveCount(7);
+  await tap(page, 'Guide, Answer 3');
+  await tap(page, 'Back');
   await tap(page, 'Copy script');
   expect(await clipboardText(page)).toMatch(/^Character\nAnswer 1\n\n[^]*Success\nAnswer 7$/);
 

@@ -20,7 +20,10 @@ const PRIVATE = /Maya|Northwind|6,?123/;
 
 test('a suggested niche replaces typed words only after a yes', async ({ page, model, sent }) => {
   const bakers = { who: 'Bakers', problem: 'Cash runs out', whyPay: 'Fees', where: 'Markets' };
-  model.reply({ text: { suggestions: [bakers] } }, 'Perhaps try florists near you.');
+  model.reply(
+    { text: { niches: [bakers, { ...bakers, who: 'Vets' }] } },
+    'Perhaps try florists near you.',
+  );
   await openTool(page, 'niche');
   await tap(page, 'Add a niche');
   await tap(page, 'Save');
@@ -38,6 +41,9 @@ test('a suggested niche replaces typed words only after a yes', async ({ page, m
   await tap(page, 'Use this: Bakers');
   await tap(page, 'Replace');
   await expect(field(page, 'Where can you find them?')).toHaveValue('Markets');
+  await tap(page, 'Use this: Vets');
+  await expect(field(page, 'Who do you serve?')).toHaveValue('Vets');
+  await tap(page, 'Use this: Bakers');
   expect(JSON.stringify(sent)).toContain('food people');
   expect(JSON.stringify(sent)).not.toMatch(PRIVATE);
 
@@ -134,7 +140,8 @@ test('a message is drafted, edited, saved and copied', async ({ page, model, sen
   await expect(shown(page, 'Coach unavailable right now')).toBeVisible();
   await tap(page, 'Ask coach for a draft');
   await expect(field(page, 'Message')).toHaveValue('Hi [name], got a minute?');
-  expect(JSON.stringify(sent)).toMatch(/Bakers.*Cash check-up.*direct message/);
+  await expect(shown(page, 'Fill in before you send: [name]')).toBeVisible();
+  expect(JSON.stringify(sent)).toMatch(/Analyst.*Bakers.*Cash check-up.*direct message/);
   expect(JSON.stringify(sent)).not.toMatch(PRIVATE);
 
   await field(page, 'Message').fill('My own words');

@@ -1,5 +1,6 @@
 import { StyleSheet } from 'react-native';
 
+import { AskAbout } from '@/components/coach/ask-about';
 import { DeleteButton } from '@/components/form/delete-button';
 import { ToolHeader } from '@/components/form/tool-screen';
 import { Button } from '@/components/ui/button';
@@ -50,6 +51,7 @@ export function ScriptPreview({ script }: { script: ScriptState }) {
           );
         })}
       </RowGroup>
+      {!!whole && <AskAbout kind="script" id={script.id} />}
     </Screen>
   );
 }

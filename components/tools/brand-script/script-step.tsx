@@ -1,5 +1,6 @@
 import { StyleSheet } from 'react-native';
 
+import { HelpIfNeeded } from '@/components/care/help-card';
 import { Button } from '@/components/ui/button';
 import { Card } from '@/components/ui/card';
 import { StepHeader } from '@/components/ui/header';
@@ -65,6 +66,7 @@ export function ScriptStep({ script }: { script: ScriptState }) {
         error={error}
         style={styles.answer}
       />
+      <HelpIfNeeded text={text} />
       <Card tone="neutral" gap="xs">
         <Text variant="tag" color="quiet">
           A bookkeeper might write

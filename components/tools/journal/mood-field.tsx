@@ -7,15 +7,22 @@ import { Stack } from '@/components/ui/stack';
 import { Text } from '@/components/ui/text';
 import { Touchable } from '@/components/ui/touchable';
 import { CORNER, SPACE } from '@/constants/theme';
-import type { EntryDetails } from '@/core/records/journal';
+import type { TypedEntry } from '@/core/records/journal';
 import { useColors } from '@/hooks/ui/use-colors';
 import { useTextScale } from '@/hooks/ui/use-text-scale';
 
-import { MOODS } from './moods';
+/** Moods 1 to 5. */
+export const MOODS = [
+  { label: 'Rough', icon: 'thunderstorm-outline', tone: 'streak' },
+  { label: 'Low', icon: 'rainy-outline', tone: 'streak' },
+  { label: 'Steady', icon: 'cloud-outline', tone: 'neutral' },
+  { label: 'Good', icon: 'partly-sunny-outline', tone: 'progress' },
+  { label: 'Great', icon: 'sunny-outline', tone: 'progress' },
+] as const;
 
 const NARROWEST_TILE = 48;
 
-export function MoodField({ control }: { control: Control<EntryDetails, unknown, EntryDetails> }) {
+export function MoodField({ control }: { control: Control<TypedEntry, unknown, TypedEntry> }) {
   const { field, fieldState } = useController({ control, name: 'mood' });
   const colors = useColors();
   const flexBasis = NARROWEST_TILE * useTextScale();

@@ -1,7 +1,7 @@
 import { Bubble } from '@/components/coach/bubble';
 import { Flaggable } from '@/components/coach/flagging';
 import type { ChatMessage } from '@/core/records/coach';
-import { flagLine } from '@/hooks/tools/flag-call';
+import { flagLine } from '@/hooks/tools/past-calls';
 
 /** Something that was said in a call. Give `runId` once the call has been scored. */
 export function CallLine({ line, runId }: { line: ChatMessage; runId?: string }) {

@@ -21,9 +21,10 @@ type Row = { id: string } & (
   { kind: 'brief' | 'help' | 'answer' } | { kind: 'message'; message: ChatMessage }
 );
 
-function rowsOf(message: ChatMessage): Row[] {
+function rowsOf(message: ChatMessage, worrying: string[]): Row[] {
   const row: Row = { id: message.id, kind: 'message', message };
-  const isWorrying = message.role === 'user' && needsCare(message.text);
+  const isWorrying =
+    message.role === 'user' && (worrying.includes(message.id) || needsCare(message.text));
   return isWorrying ? [row, { id: `help-${message.id}`, kind: 'help' }] : [row];
 }
 
@@ -44,7 +45,7 @@ function Brief({ offerName }: { offerName: string }) {
 export function CallScreen({ call }: { call: OpenCall }) {
   const practice = usePracticeCall(call);
   const { persona, coach, activity, typed, retry, discard } = practice;
-  const said = call.transcript.flatMap(rowsOf);
+  const said = call.transcript.flatMap((message) => rowsOf(message, practice.worrying));
   const rows: Row[] = [
     { id: 'brief', kind: 'brief' },
     ...said,

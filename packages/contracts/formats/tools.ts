@@ -13,6 +13,7 @@ export const NICHES_JSON_SCHEMA = objectOf({
   niches: {
     type: 'array',
     items: objectOf({ who: text(200), problem: text(200), whyPay: text(200), where: text(200) }),
+    minItems: 3,
     maxItems: 3,
   },
 });

@@ -1,6 +1,6 @@
 import { nicheFormSchema } from '@/core/records/niche';
 import { fieldsReplaced, readSuggestions } from '@/core/tools/niche-suggestions';
-import { readDraftedMessage, readProspectLine } from '@/core/tools/reply-text';
+import { blanksIn, readDraftedMessage, readProspectLine } from '@/core/tools/reply-text';
 
 const bakers = { who: 'Bakers', problem: 'No cash', whyPay: 'Fees', where: 'Markets, fairs' };
 const vets = { who: 'Vets', problem: 'No staff', whyPay: '', where: '' };
@@ -10,7 +10,7 @@ describe('niche suggestions', () => {
     JSON.stringify({ suggestions: [bakers, vets] }),
     `Ideas:\n\`\`\`json\n${JSON.stringify([bakers, bakers, vets], null, 2)}\n\`\`\``,
     `{"niches":[${JSON.stringify(bakers)},${JSON.stringify(vets)},{"who":"Dent`,
-    "[{Who: 'Bakers', pain: 'No cash', why_they_pay: 'Fees', where: ['Markets', 'fairs']}, {audience: 'Vets', problem: 'No staff'}]",
+    "[{who: 'Bakers', problem: 'No cash', whyPay: 'Fees', where: ['Markets', 'fairs']}, {who: 'Vets', problem: 'No staff'}]",
     '1. **Who:** Bakers\n - Problem: No cash\n - Why they pay: Fees\n - Where to find buyers: Markets, fairs\n\n2. Who: Vets\nTheir problem: No staff',
   ])('are read from %j', (reply) => {
     expect(readSuggestions(reply)).toEqual([bakers, vets]);
@@ -39,6 +39,17 @@ test.each([
   ['```text\nHi [name]\n```', 'Hi [name]'],
   ['“Hi [name], got a minute?”', 'Hi [name], got a minute?'],
   ['Hi [name],\nHere is what I do:\n- books', 'Hi [name],\nHere is what I do:\n- books'],
+  ['Sure! Here is an email\n\nSubject: Books\n\nHi [name]', 'Subject: Books\n\nHi [name]'],
+  ['Sure! Here is an email you could send: Hi [name]', 'Hi [name]'],
+  ['Happy to help. I kept it short.\n\nDear Sam,\nLunch?', 'Dear Sam,\nLunch?'],
+  ['Certainly. Below is a short message.\nGood morning, Sam.', 'Good morning, Sam.'],
+  ['Subject: Your books.\n\nHi Sam', 'Subject: Your books.\n\nHi Sam'],
+  ['Late books again?\n\nHi Sam', 'Late books again?\n\nHi Sam'],
+  ['Try this:\n---\nHi Sam, lunch?\n---\nIt works as it is brief.', 'Hi Sam, lunch?'],
+  ['Hi Sam, lunch?\n\nFeel free to adjust the tone!', 'Hi Sam, lunch?'],
+  ['Hi Sam.\n\nLet me know if a call would help.', 'Hi Sam.\n\nLet me know if a call would help.'],
+  ['Hi Sam. I’m quitting soon. I do books beside my day job. Lunch?', 'Hi Sam. Lunch?'],
+  ['Hi Sam. I find savings in your job ads.', 'Hi Sam. I find savings in your job ads.'],
 ])('the draft in %j is ready to paste', (reply, message) => {
   expect(readDraftedMessage(reply)).toBe(message);
 });
@@ -51,4 +62,10 @@ test.each([
   ['…', '…'],
 ])('the prospect says only their own part of %j', (reply, line) => {
   expect(readProspectLine(reply)).toBe(line);
+});
+
+test('the blanks in a message are found, once each, and a link or an address is not one', () => {
+  const message =
+    'Hi [name], {{firm}} <your town>. See [this](https://a.example), <a@b.example>, [name].';
+  expect(blanksIn(message)).toEqual(['[name]', '{{firm}}', '<your town>']);
 });

@@ -22,7 +22,16 @@ const offer = {
   deliverables: [],
   weeks: 4,
   price: 987,
+  billing: 'once' as const,
   updatedAt: at,
+};
+
+const seller = {
+  firstName: 'Maya',
+  role: 'Analyst at Northwind',
+  idea: full('Bookkeeping', 500),
+  country: 'IE',
+  monthlySalary: 6123,
 };
 
 function callOf(messages: number) {
@@ -43,18 +52,20 @@ function callOf(messages: number) {
 
 const linesIn = (request: unknown) => JSON.stringify(request).match(/line \d+;/g)?.length;
 
-test('the largest requests are valid, and carry no profile, memory or price', () => {
+test('the largest requests are valid, and know the trade, but no figure, memory or employer', () => {
   const requests = [
-    nicheRequest(niche),
-    nicheRequest({ who: ' ', problem: '', whyPay: '', where: '' }),
-    outreachRequest('email', niche, offer),
-    ...PERSONAS.map((persona) => prospectRequest(callOf(24), persona)),
-    ...scoreRequests(callOf(25)),
+    nicheRequest(niche, seller),
+    nicheRequest({ who: ' ', problem: '', whyPay: '', where: '' }, seller),
+    outreachRequest('email', niche, offer, seller),
+    ...PERSONAS.map((persona) => prospectRequest(callOf(24), persona, seller)),
+    ...scoreRequests(callOf(25), seller),
   ];
   for (const request of requests) {
-    const { system, messages } = coachContextSchema.parse(request);
-    expect(request).toStrictEqual({ system, messages, profile: '', lastSummary: '' });
-    expect(JSON.stringify(request)).not.toContain('987');
+    const { system, messages, profile, format } = coachContextSchema.parse(request);
+    expect(request).toEqual({ system, messages, profile, format, lastSummary: '' });
+    expect(profile).toMatch(/^Trade: Analyst\nBusiness idea: Bookkeeping.*\nCountry: Ireland/);
+    expect(system).not.toMatch(/Analyst|Bookkeeping|Bakers|Check-up|Calm/);
+    expect(JSON.stringify(request)).not.toMatch(/987|6123|Northwind|Maya/);
   }
 });
 
@@ -66,7 +77,22 @@ test.each([2, 20, 22, 24])('the prospect hears all of a call of %i messages', (m
   expect(linesIn(prospectRequest(callOf(messages), PERSONAS[0]))).toBe(messages);
 });
 
-test('a score covers every answered turn', () => {
+test('a score covers every turn, with a closing line that was not answered', () => {
   expect(scoreRequests(callOf(25)).map(linesIn)).toEqual([25, 25]);
-  expect(scoreRequests(callOf(24)).map(linesIn)).toEqual([23, 23]);
+  expect(scoreRequests(callOf(24)).map(linesIn)).toEqual([24, 24]);
+});
+
+test('scores and niches are bound to a schema, and the second try at a score is not', () => {
+  const requests = [nicheRequest(niche), ...scoreRequests(callOf(13))];
+  expect(requests.map(({ format }) => format)).toEqual(['niches', 'score', undefined]);
+});
+
+test.each([
+  ['ISO 27001 audits for B2B firms', 'ISO 27001 audits for B2B firms'],
+  ['Books for cafés so I can quit by May', 'Books for cafés'],
+  ['My boss must not know. Books for cafés', 'Books for cafés'],
+  ['Books at £1,200 or 300 a month', 'Books at … or … a month'],
+])('a buyer’s words are written knowing the idea %j only as %j', (idea, told) => {
+  const { profile } = outreachRequest('dm', niche, offer, { role: '', idea });
+  expect(profile).toBe(`Business idea: ${told}`);
 });

@@ -14,25 +14,30 @@ test.each([
   "{scoreQuestions: '4', scorePain: '3', scoreNextStep: '0'}",
   '{"Questions asked":"4/5","Pain found":"3 out of 5","Next step agreed":"0 (none)"}',
   '{"scores":{"questions_score":4.0,"pain_points":2.5,"nextstep":0},"total":7}',
-  '{"questions":{"score":4,"count":9},"pain":{"score":3},"nextStep":{"score":0,"note":"2 tries"}}',
-  '{"scores":[{"criterion":"Questions","score":4},{"criterion":"Pain","score":3},{"criterion":"Next step","score":0}]}',
-  '[{"name":"questions","score":4},{"name":"pain","score":3},{"name":"nextStep","score":0}]',
-  '{"questions":{"score":8,"max":10},"pain":{"score":6,"max":10},"nextStep":{"score":0,"max":10}}',
   '"questions": 4,\n"pain": 3,\n"nextStep": 0',
   'Questions: 4\r\nPain: 3\r\nNext step: 0',
   'questions=4, pain=3, next_step=0',
   '1. **Questions asked:** 4/5 – you asked 7.\n2. **Pain found:** 3/5\n3. **Next step agreed:** 0/5\nOverall: 2/5',
   '| Criterion | Score |\n|---|---|\n| Questions asked | 4 |\n| Pain found | 3 |\n| Next step | 0 |',
-  '### 1. Questions\nYou asked 2 good ones.\nScore: 4\n### 2. Pain\n3/5\n### 3. Next step\nNone was set (0/5).\nOverall score: 2/5',
   'Questions (0-5): 4\nPain (0–5): 3\nNext step (out of 5): 0',
   'Questions (8/10), Pain (6/10), Next step (0/10)',
-  'Questions: four out of five. Pain: three. Next step: zero.',
-  'Questions ★★★★☆\nPain ⭐️⭐️⭐️\nNext step ☆☆☆☆☆',
   'Questions - 4 - well chosen\nPain - 3 points\nNext step - 0',
-  'I would give you 4/5 for questions, 3/5 for finding the pain and 0/5 for the next step.',
-  'Questions asked: 7 (score 4/5)\nPain: 3/5\nNext step: 3pm was refused. Score: 0',
 ])('reads the marks in %j', (reply) => {
   expect(marksIn(reply)).toEqual([4, 3, 0]);
+});
+
+test.each([
+  '{"questions":{"score":4,"count":9},"pain":{"score":3},"nextStep":{"score":0,"note":"2 tries"}}',
+  '{"scores":[{"criterion":"Questions","score":4},{"criterion":"Pain","score":3},{"criterion":"Next step","score":0}]}',
+  '[{"name":"questions","score":4},{"name":"pain","score":3},{"name":"nextStep","score":0}]',
+  '{"questions":{"score":8,"max":10},"pain":{"score":6,"max":10},"nextStep":{"score":0,"max":10}}',
+  '### 1. Questions\nYou asked 2 good ones.\nScore: 4\n### 2. Pain\n3/5\n### 3. Next step\nNone was set (0/5).\nOverall score: 2/5',
+  'Questions: four out of five. Pain: three. Next step: zero.',
+  'Questions ★★★★☆\nPain ⭐️⭐️⭐️\nNext step ☆☆☆☆☆',
+  'I would give you 4/5 for questions, 3/5 for finding the pain and 0/5 for the next step.',
+  'Questions asked: 7 (score 4/5)\nPain: 3/5\nNext step: 3pm was refused. Score: 0',
+])('leaves %j to be asked for again, and does not guess', (reply) => {
+  expect(readScore(reply)).toBeNull();
 });
 
 test.each([

@@ -1,7 +1,7 @@
 import { z } from 'zod';
 
 import { deleteAllData } from '@/services/backup/transfer';
-import { discardDraft, keepDraft, readDraft } from '@/services/drafts';
+import { discardDraft, draftAt, keepDraft, readDraft } from '@/services/drafts';
 import { deviceStore } from '@/services/storage/device-store';
 
 const kept = () => readDraft('note', z.string());
@@ -25,5 +25,14 @@ test('keeping and discarding happen in the order asked', async () => {
 
 test('typing during a delete-all does not outlive it', async () => {
   await Promise.all([deleteAllData(), keepDraft('note', 'secret')]);
+  expect(await kept()).toBeUndefined();
+});
+
+test('typing that cannot be stored stays in hand, and is known to be at risk', async () => {
+  jest.spyOn(deviceStore, 'update').mockRejectedValueOnce(new Error('No room'));
+  expect(await keepDraft('note', 'precious')).toMatchObject({ ok: false });
+  expect(await kept()).toBe('precious');
+  expect(draftAt('note').state.getState().stage).toBe('unkept');
+  await deleteAllData();
   expect(await kept()).toBeUndefined();
 });

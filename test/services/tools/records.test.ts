@@ -88,6 +88,13 @@ describe('the journal', () => {
     expect(await read(activityDayStore)).toEqual([{ date: today(), counted: true }]);
   });
 
+  test('an entry belongs to the day on which it was begun, and counts for that day', async () => {
+    const date = addDays(today(), -1);
+    await addEntry('a', 'Why?', { body: 'Late', mood: 3 }, date);
+    expect(await everyEntry()).toMatchObject([{ date }]);
+    expect(await read(activityDayStore)).toEqual([{ date, counted: true }]);
+  });
+
   test('counts neither a failed write nor an edit to an earlier day', async () => {
     await seed(['2020-01-01']);
     await withoutWritesTo('journalEntries', () => addEntry('a', '', { body: 'Lost', mood: 1 }));
@@ -114,6 +121,24 @@ test('a quarter holds five rocks, however they arrive', async () => {
   await removeRock('a');
   expect(await put('g')).toMatchObject({ ok: true });
   expect(await read(rockStore)).toHaveLength(5);
+});
+
+test('a rock with check-ins is carried forward once, as a fresh copy', async () => {
+  const checkins = [{ week: 9, note: 'Two calls' }];
+  const rock = {
+    quarter: '2027-Q1',
+    title: 'Sell',
+    measure: '6',
+    status: 'off_track' as const,
+    checkins,
+  };
+  await saveRock('a', rock);
+  const carried = { ...rock, quarter: '2027-Q2', measure: '4' };
+  await Promise.all([saveRock('a', carried), saveRock('a', carried)]);
+  expect(await read(rockStore)).toEqual([
+    { ...rock, id: 'a' },
+    { ...carried, id: expect.any(String), status: 'on_track', checkins: [] },
+  ]);
 });
 
 test('a script reopens as it was typed, even with a step that is too long', async () => {
