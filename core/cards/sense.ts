@@ -36,7 +36,7 @@ const LEAST_CHANCE = { whole: 0.3, part: 0.6 };
 const MOST_PARTS = 4;
 
 /** "Am I ready, and what should I charge?" has two subjects, so each question is also read alone. */
-function subjectsOf(text: string, whole: Chances, table: WordTable | null): Subject[] {
+export function subjectsOf(text: string, whole: Chances, table: WordTable | null): Subject[] {
   const from = (chances: Chances, least: number) => {
     // These two differ only in whether an amount is named, so their chances add up.
     const money = chances.readiness + chances['what-if'];

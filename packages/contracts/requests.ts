@@ -26,6 +26,8 @@ export const coachContextSchema = z.object({
   recall: z.string().max(COACH_LIMITS.recallChars).optional(),
   /** What the reply is for. Without it, every size of model is given the same prompt. */
   job: z.enum(COACH_JOBS).optional(),
+  /** What a small model's turn should do. A capable one is left to judge. */
+  aim: z.string().max(COACH_LIMITS.questionChars).optional(),
   /** What the cards on screen say, best first. */
   facts: z.array(z.string().max(COACH_LIMITS.factChars)).max(COACH_LIMITS.facts).optional(),
   /** The record being asked about and those that match the message, whole. */

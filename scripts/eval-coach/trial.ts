@@ -65,7 +65,8 @@ export function createTrial(
       nextStep && `${summary} Next step: ${nextStep}`,
       nextStep && markEnding({ summary, nextStep }),
     );
-    if (!nextStep) await must(endWithOwnStep(sessionId, { nextStep: 'Carry on.' }));
+    if (!nextStep)
+      await must(endWithOwnStep(sessionId, { nextStep: 'Carry on.', nextStepDue: today() }));
   }
 
   function begin(user: User): Promise<void> {

@@ -1,5 +1,6 @@
 import { NOTHING_SAID } from '@/content/prompts/ending';
 import { COACH_PERSONA } from '@/content/prompts/persona';
+import { aimOf } from '@/core/briefing/aim';
 import { packMemory } from '@/core/briefing/memory';
 import { messagesToSend } from '@/core/briefing/messages';
 import { profileText } from '@/core/briefing/profile';
@@ -133,7 +134,7 @@ export async function briefCoach(occasion: Occasion): Promise<Stored<Briefing>> 
     messages: sent.length > 0 ? sent : [{ role: 'user', text: NOTHING_SAID }],
     ...(memory.text && { memory: memory.text }),
     ...(recall.text && { recall: recall.text }),
-    ...(answer && { job: answer.sense.job }),
+    ...(answer && { job: answer.sense.job, aim: aimOf(answer.sense, cards) }),
     ...(cards.length > 0 && { facts: cards.map(cardText) }),
     ...(records && { records }),
     ...(outline && { outline }),

@@ -18,7 +18,7 @@ export interface MaskedRequest<Request> {
 }
 
 /** Fields that hold one of a few fixed values. */
-const CHOICES = new Set(['role', 'job', 'format']);
+const CHOICES = new Set(['role', 'job', 'aim', 'format']);
 const PROMPTS = new Set(['system', 'instruction', 'question']);
 const HALF_A_PLACEHOLDER = /\[\w* ?\d*$/;
 

@@ -131,3 +131,13 @@ test('a small model’s prompt does not grow with the history', () => {
   expect(JSON.stringify(forSmallModel(long))).toContain('Clause 14');
   expect(JSON.stringify(forSmallModel(long))).not.toContain('euphonium');
 });
+
+test('a small model may not give one person another’s figure', async () => {
+  const facts = ['I serve firms with 20 to 80 staff.', '[lead 4] wants a retainer.'];
+  const { reply } = await ask(
+    'small',
+    ['[lead 4] has 20 to 80 staff. [lead 4] wants a retainer.'],
+    { facts },
+  );
+  expect(reply).toBe('[lead 4] wants a retainer.');
+});

@@ -1,12 +1,17 @@
 import { assert, constantFrom, nat, property, string } from 'fast-check';
 
-import { GUIDE_NOTES } from '@/content/guide';
-import { figuresFor, figureTopicOf } from '@/core/coach/figure-topic';
-import { searchGuide } from '@/core/recall';
+import learnt from '@/content/subject-weights.json';
+import { subjectsOf } from '@/core/cards/sense';
+import { SUBJECTS } from '@/core/cards/signs';
+import { subjectChances } from '@/core/cards/subjects';
+import { jobOf } from '@/core/coach/job';
+import { readExamples, revisionOf } from '@/scripts/subjects/examples';
 
-const findNotes = (question: string) => searchGuide(GUIDE_NOTES, question);
-const topicOf = (text: string) => figureTopicOf(text, findNotes);
-const cardFor = (text: string, previous?: string) => figuresFor(text, previous, findNotes);
+const topicsOf = (text: string) => subjectsOf(text, subjectChances(text, null), null);
+const topicOf = (text: string) =>
+  topicsOf(text)
+    .map((topic) => (topic === 'leap-date' || topic === 'what-if' ? 'readiness' : topic))
+    .find((topic) => topic === 'pricing' || topic === 'readiness');
 
 const lines = (text: string) => text.trim().split(/\n\s*/);
 
@@ -74,6 +79,9 @@ const NEITHER = lines(`
   How much time should I give this each week?
   Is 20 minutes a day enough?
   I opened the Runway Calculator, what next?
+  What is the price of an LLC?
+  Should I get my boss’s consent first?
+  How many leads do I need?
   Thanks!
 `);
 
@@ -98,14 +106,29 @@ test('a letter doubled, or swapped with the next, changes nothing', () => {
 });
 
 test('any text can be read', () => {
-  const topics = [undefined, 'pricing', 'readiness'];
-  const reads = property(string({ unit: 'binary' }), (text) => topics.includes(topicOf(text)));
+  const reads = property(string({ unit: 'binary' }), (text) =>
+    topicsOf(text).every((topic) => SUBJECTS.includes(topic)),
+  );
   assert(reads, { seed: 1 });
 });
 
-test('the same card does not come twice in a row', () => {
-  expect(cardFor('What should I charge?')).toBe('pricing');
-  expect(cardFor('And as an hourly rate?', 'What should I charge?')).toBeUndefined();
-  expect(cardFor('Am I ready to quit?', 'What should I charge?')).toBe('readiness');
-  expect(cardFor('What should I charge?', 'How do I find a niche?')).toBe('pricing');
+test.each([
+  ['Am I ready to quit, and what should I charge?', ['readiness', 'pricing']],
+  ['Can I stop working for my employer now?', ['readiness']],
+  ['Who should I chase? And how are my rocks?', ['chase', 'rocks']],
+])('%j is about %j', (text, topics) => expect(topicsOf(text)).toEqual(topics));
+
+test.each([
+  ['Write a follow-up to Callum.', undefined, 'draft'],
+  ['tired. can you put together a proposal for her', undefined, 'draft'],
+  ['need 3 lines to text him', undefined, 'draft'],
+  ['Make it shorter', 'draft', 'draft'],
+  ['Make it shorter', undefined, 'turn'],
+  ['Thanks, sent', 'draft', 'turn'],
+  ['I will write the proposal on Sunday', undefined, 'turn'],
+  ['Review my offer', undefined, 'review'],
+])('%j after a %s asks for a %s', (text, previous, job) => expect(jobOf(text, previous)).toBe(job));
+
+test('the weights were learnt from the present examples: run `npm run subjects`', () => {
+  expect(learnt.revision).toBe(revisionOf(readExamples()));
 });

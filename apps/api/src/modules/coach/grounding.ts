@@ -8,6 +8,7 @@ export interface Grounds {
   figures: Set<string>;
   /** Kept only for a small model, whose names and memories are checked too. */
   words: Set<string>;
+  lines: string[];
 }
 
 const NUMBER_WORD = [...NUMBER_WORDS.keys()].reverse().join('|');
@@ -75,6 +76,7 @@ export function groundsOf(
   const plain = size === 'small' ? folded(text) : '';
   const grounds = {
     figures: new Set<string>(),
+    lines: plain.split('\n'),
     words: new Set([...stemsIn(plain), ...(plain.match(PLACEHOLDER) ?? [])]),
   };
   learnFigures(grounds, text);
@@ -137,6 +139,36 @@ export function isInvented(sentence: string, grounds: Grounds, size: ModelSize):
   return clauses
     .slice(0, supposedFrom < 0 ? undefined : supposedFrom)
     .some((clause) => TELLS_OF_THEM.test(clause) && hasNewFigure(clause) && !clause.endsWith('?'));
+}
+
+const STATES_A_FACT =
+  /(?:^|[,:] |\b(?:but|and|since|as) )(?:you(?:'ve|'re| (?:have|had|are|were|[a-z]+ed)\b)|your |\[|(?:he|she|they)(?:'s|'ve| (?:has|have|is|are|was|were|[a-z]+ed))\b|it(?:'s been| was) )/;
+const ADVISES =
+  /\?|\b(?:should|could|can|may|might|would|will|need|needs|if|next step|welcome)\b|'ll\b/;
+
+/**
+ * Whether a statement about the user joins pieces of different facts, as a small model does when it
+ * gives one client another's figure. Most of it, and each figure and name, must be in a single line.
+ */
+export function isPatchedTogether(sentence: string, { lines }: Grounds): boolean {
+  const plain = folded(sentence).replace(/’/g, "'");
+  if (
+    !STATES_A_FACT.test(plain) ||
+    ADVISES.test(plain) ||
+    (/\b(?:record|told|mention)/.test(plain) && DENIES.test(plain))
+  )
+    return false;
+  const stems = stemsIn(plain.replace(RECALLS, '').replace(PLACEHOLDER, '')).filter(
+    (stem) => stem.length === STEM_LETTERS,
+  );
+  const anchors = plain.match(/\[(?:lead|company) \d+\]|\d+/g) ?? [];
+  return !lines.some((line) => {
+    const held = stems.filter((stem) => line.includes(stem));
+    return (
+      anchors.every((anchor) => line.includes(anchor)) &&
+      held.length >= stems.length * LEAST_SHARE_RECALLED
+    );
+  });
 }
 
 const LEAST_SHARE_KEPT = 0.6;

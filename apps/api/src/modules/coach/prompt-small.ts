@@ -1,3 +1,4 @@
+import { AIMS } from '@/content/prompts/aims';
 import { SHORT_PERSONA } from '@/content/prompts/persona';
 import { clip, joined } from '@/core/text/lines';
 import type { CoachContext, CoachMessage } from '@/packages/contracts';
@@ -23,17 +24,19 @@ const TASKS = {
 };
 
 function lastTurn(
-  { job, facts = [], records = '', outline }: CoachContext,
+  { job, aim, facts = [], records = '', outline }: CoachContext,
   message: string,
 ): string {
   if (outline) return `${message}\n\nDraft:\n${outline}\n\n${TASKS.outline}`;
   const attached = /^Attached\. ([^]*?)\n(?:---|<\/records>)/m.exec(records)?.[1];
   const given = attached
     ? [clip(attached, CHARS.record)]
-    : facts.slice(0, MOST_FACTS).map((fact) => clip(fact, CHARS.fact));
+    : facts
+        .slice(0, aim === AIMS.unknown || aim === AIMS.clash ? 1 : MOST_FACTS)
+        .map((fact) => clip(fact, CHARS.fact));
   const notes =
     given.length > 0 && `The app shows me this:\n${given.map((one) => `- ${one}`).join('\n')}`;
-  return joined([notes, message, job !== 'turn' && job && TASKS[job]], '\n\n');
+  return joined([notes, message, job === 'turn' ? aim && `(${aim})` : job && TASKS[job]], '\n\n');
 }
 
 /** What a small model can use: the profile's first paragraph, the last turns and a fact or two. */

@@ -1,7 +1,7 @@
 import { sentencesIn } from '@/core/text/sentences';
 import { type CoachJob, type ModelSize, stripReasoning } from '@/packages/contracts';
 
-import { type Grounds, isInvented, learnFigures } from './grounding';
+import { type Grounds, isInvented, isPatchedTogether, learnFigures } from './grounding';
 
 const SMALL_MODEL_SENTENCES = { turn: 3, review: 7, draft: 24 };
 const MOST_DROPPED_BY_A_SMALL_MODEL = 4;
@@ -36,6 +36,7 @@ export function createReplyCheck({ grounds, size, job, isForBuyer }: CheckRules)
     const mayRepeat = job === 'turn' && isLong ? 1 : REPEATS_IN_A_LOOP + 1;
     if (times >= mayRepeat + REPEATS_IN_A_LOOP || GARBLED.test(sentence)) check.state = 'broken';
     if (times > mayRepeat || (isForBuyer && NOT_FOR_A_BUYER.test(sentence))) return false;
+    if (size === 'small' && job === 'turn' && isPatchedTogether(sentence, grounds)) return false;
     // In a draft, "you" is the reader and not the user.
     return (job === 'draft' && size === 'capable') || !isInvented(sentence, grounds, size);
   }

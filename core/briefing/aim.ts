@@ -1,0 +1,19 @@
+import { AIMS } from '@/content/prompts/aims';
+import type { Sense } from '@/core/cards/sense';
+import type { ShownCard } from '@/core/cards/show';
+
+/** The request's `aim`, which follows from the first card. */
+export function aimOf(
+  { job, isSmallTalk, chances }: Sense,
+  [first]: readonly ShownCard[],
+): string | undefined {
+  if (job !== 'turn') return undefined;
+  if (!first) return isSmallTalk ? AIMS.chat : undefined;
+  const { kind } = first.card;
+  if (kind === 'no-record') return AIMS.unknown;
+  if (kind === 'guide') return AIMS.guide;
+  if (kind !== 'quote' && kind !== 'note') return AIMS.figure;
+  if (Math.max(chances.plan, chances.memory) < Math.max(chances.advice, chances.news))
+    return undefined;
+  return chances.plan > chances.memory ? AIMS.clash : AIMS.recall;
+}
