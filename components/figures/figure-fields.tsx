@@ -1,10 +1,14 @@
 import { useFocusEffect } from 'expo-router';
 import { useCallback, useEffect, useRef } from 'react';
+import { Controller } from 'react-hook-form';
 
-import { FormChoice, FormMoney, FormWhole } from '@/components/form/fields';
+import { DraftNotice } from '@/components/form/draft-signs';
+import { FormMoney, FormWhole } from '@/components/form/fields';
 import { ConditionFields, NotBeforeField } from '@/components/leap/condition-fields';
 import { Button } from '@/components/ui/button';
 import { Card } from '@/components/ui/card';
+import { ChoiceChips } from '@/components/ui/choice-chips';
+import { Stack } from '@/components/ui/stack';
 import type { FigureField } from '@/core/records/figures-form';
 import { useFigureFields, type FigureControl } from '@/hooks/figures/use-figure-fields';
 
@@ -39,10 +43,26 @@ export function FigureInput({ control, name }: { control: FigureControl; name: F
       return <FormWhole control={control} name={name} label="Share set aside for tax, %" />;
     case 'notice':
       return (
-        <>
-          <FormWhole control={control} name="noticeCount" label="Notice period" />
-          <FormChoice control={control} name="noticeUnit" label="In" choices={NOTICE_UNITS} />
-        </>
+        <Stack gap="sm">
+          <FormWhole
+            control={control}
+            name="noticeCount"
+            label="Notice period"
+            placeholder="0 if you have none"
+          />
+          <Controller
+            control={control}
+            name="noticeUnit"
+            render={({ field: { value, onChange } }) => (
+              <ChoiceChips
+                label="Counted in"
+                choices={NOTICE_UNITS}
+                value={value}
+                onChange={onChange}
+              />
+            )}
+          />
+        </Stack>
       );
     default:
       return <FormMoney control={control} name={name} {...AMOUNTS[name]} />;
@@ -52,9 +72,10 @@ export function FigureInput({ control, name }: { control: FigureControl; name: F
 /** Figures asked for in the middle of another screen. Leaving it saves what was typed, if it can. */
 export function FigureFields({ names }: { names: readonly FigureField[] }) {
   const isTyped = useRef(false);
-  const { form, saving, submit } = useFigureFields(names, () => {
+  const draft = useFigureFields(names, () => {
     isTyped.current = false;
   });
+  const { form, saving, submit } = draft;
   const latestSubmit = useRef(submit);
   useEffect(() => {
     latestSubmit.current = submit;
@@ -75,6 +96,7 @@ export function FigureFields({ names }: { names: readonly FigureField[] }) {
   );
   return (
     <Card gap="md">
+      <DraftNotice draft={draft} />
       {names.map((name) => (
         <FigureInput key={name} control={form.control} name={name} />
       ))}

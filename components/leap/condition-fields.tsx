@@ -1,4 +1,4 @@
-import { useController } from 'react-hook-form';
+import { useController, useFieldArray } from 'react-hook-form';
 
 import { AddButton } from '@/components/form/add-button';
 import { FormDate, FormMoney, FormText, FormWhole } from '@/components/form/fields';
@@ -34,7 +34,7 @@ export function NotBeforeField({ control }: { control: FigureControl }) {
 }
 
 export function ConditionFields({ control }: { control: FigureControl }) {
-  const { value: others, onChange } = useController({ control, name: 'others' }).field;
+  const { fields: others, append } = useFieldArray({ control, name: 'others' });
   return (
     <>
       <FormMoney
@@ -62,10 +62,7 @@ export function ConditionFields({ control }: { control: FigureControl }) {
         />
       ))}
       {others.length < MAX_OTHER_CONDITIONS && (
-        <AddButton
-          label="Add another condition"
-          onPress={() => onChange([...others, blankCondition()])}
-        />
+        <AddButton label="Add another condition" onPress={() => append(blankCondition())} />
       )}
     </>
   );

@@ -3,7 +3,7 @@ import { Card, Rule } from '@/components/ui/card';
 import { Stack } from '@/components/ui/stack';
 import { Text } from '@/components/ui/text';
 import { formatDay } from '@/core/days';
-import { gapText, leapWords, monthsAwayText, type Leap } from '@/core/leap';
+import { gapText, leapWords, monthsAwayText, suitsLeapDate, type Leap } from '@/core/leap';
 import { savingsPath } from '@/core/leap/savings-path';
 import { moveLeapDate } from '@/hooks/figures/use-leap';
 import { useMoney, useProfile } from '@/hooks/profile/use-profile';
@@ -38,8 +38,8 @@ export function DateCard({ leap, isTrying }: { leap: Leap; isTrying: boolean }) 
       {date && (
         <>
           <Rule />
-          <Text variant="small">{gapText(date.leaveOn, leapDate)}</Text>
-          {date.leaveOn !== leapDate && (
+          <Text variant="small">{gapText(date, leapDate)}</Text>
+          {!suitsLeapDate(date, leapDate) && (
             <Button
               label={`Move it to ${formatDay(date.leaveOn, 'D MMM YYYY')}`}
               disabled={isTrying}

@@ -83,7 +83,7 @@ export function WhatIfCard({ clients, priceRisePct, amounts, hasClients, change 
           What if?
         </Text>
         <Text variant="note" color="quiet">
-          Try a change and watch the date. Nothing is saved.
+          Watch the date move. Nothing is saved.
         </Text>
       </Stack>
       <Stepper name="clients" value={clients} change={change} />

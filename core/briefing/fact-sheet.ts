@@ -12,13 +12,12 @@ import { assessLeap, conditionWords, leapSentences, leapWords, type Leap } from 
 import { formatMoney } from '@/core/money/format';
 import { oncePer } from '@/core/once-per';
 import { daysInStage, groupByStage, LEAD_STAGE_NAMES } from '@/core/pipeline/stages';
-import type { FigureTopic } from '@/core/records/card';
 import type { Niche } from '@/core/records/niche';
 import type { Offer } from '@/core/records/offer';
 import type { Lead, LeadIncome } from '@/core/records/pipeline';
 import type { Profile, RateAssumptions } from '@/core/records/profile';
 import { countOf } from '@/core/text/counts';
-import { clip, joined } from '@/core/text/lines';
+import { joined } from '@/core/text/lines';
 
 import { UNREAD, type Readable } from './readable';
 
@@ -140,21 +139,4 @@ export function factSheet(facts: Facts, { quote, items }: Detail): string[] {
     `Niches: ${savedText(facts.niches, TOOLS.niche.name, Math.ceil(items / 2), nicheText)}.`,
     `Leads: ${leadsText(facts)}.`,
   ];
-}
-
-/** The sums that answer a question, to go beside it. A small model overlooks the fact sheet. */
-export function sumsFor(topic: FigureTopic, facts: Facts): string {
-  const { profile, leadIncome, rateAssumptions } = facts;
-  if (leadIncome === UNREAD || rateAssumptions === UNREAD) return '';
-  const money = moneyOf(profile);
-  const floor = floorRate(profile.monthlySalary, rateAssumptions);
-  const sums =
-    topic === 'readiness'
-      ? leapText(leapOf(facts, leadIncome), profile, money, {
-          items: 1,
-          quote: (text) => clip(text, 50),
-        })
-      : floor &&
-        `To replace your salary you need at least ${money(floor.dayRate)} a day, or ${money(floor.hourRate)} an hour.`;
-  return sums ? `\nBuild your reply on the app's own sums: "${sums}"` : '';
 }

@@ -124,3 +124,7 @@ export function leapDateOf(inputs: PlannedInputs): LeapDate {
   const remedies = instead ? [remedyWith(inputs, instead, clientGap), least] : [least];
   return { kind: 'never', remedies };
 }
+
+/** Savings grow by the month, so when they set the date any day of that month will do. */
+export const suitsLeapDate = ({ leaveOn, heldBy }: Dated, leapDate: Day): boolean =>
+  monthsBetween(leaveOn, leapDate) === 0 && (heldBy === 'savings' || leapDate >= leaveOn);

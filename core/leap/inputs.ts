@@ -28,6 +28,9 @@ export interface WhatIf {
 
 export type PlannedInputs = LeapInputs & { plan: LeapPlan };
 
+/** A count typed to the coach can be any number. */
+const MOST_EXTRA_CLIENTS = 10_000;
+
 export function withWhatIf(inputs: LeapInputs, whatIf: WhatIf): PlannedInputs {
   const { figures, taxPct, plan = NO_PLAN } = inputs;
   const { count, fee } = whatIf.extraClients ?? { count: 0, fee: 0 };
@@ -52,7 +55,11 @@ export function withWhatIf(inputs: LeapInputs, whatIf: WhatIf): PlannedInputs {
         monthly: raised(client.monthly),
         fee: client.fee && raised(client.fee),
       })),
-      ...Array.from({ length: count }, () => ({ leadId: '', fee, monthly: afterTax(fee, taxPct) })),
+      ...Array.from({ length: Math.min(count, MOST_EXTRA_CLIENTS) }, () => ({
+        leadId: '',
+        fee,
+        monthly: afterTax(fee, taxPct),
+      })),
     ],
   };
 }

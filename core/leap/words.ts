@@ -7,7 +7,7 @@ import { NUMBER_WORDS } from '@/core/text/number-words';
 import type { Leap } from './assess';
 import { monthsBetween } from './calendar';
 import type { Condition, Verdict } from './conditions';
-import type { Dated, LeapDate, NeededFigure, Remedy } from './date';
+import { suitsLeapDate, type Dated, type LeapDate, type NeededFigure, type Remedy } from './date';
 
 const NEEDED_NAMES: Record<NeededFigure, string> = {
   monthlyExpenses: 'your monthly expenses',
@@ -115,10 +115,11 @@ export const monthsAwayText = ({ monthsAway }: Dated): string =>
   ['this month', 'next month'][monthsAway] ?? `${monthsAway} months from now`;
 
 /** How the day to leave lies against the user's leap date. */
-export function gapText(leaveOn: Day, leapDate: Day): string {
+export function gapText(date: Dated, leapDate: Day): string {
+  if (suitsLeapDate(date, leapDate)) return `Your leap date, ${formatDay(leapDate)}, is on course.`;
+  const { leaveOn } = date;
   const months = Math.abs(monthsBetween(leapDate, leaveOn));
   const days = Math.abs(daysBetween(leapDate, leaveOn));
-  if (days === 0) return `Your leap date matches: ${formatDay(leapDate)}.`;
   const gap = days > 30 ? countOf(months, 'month') : countOf(days, 'day');
   return `Your leap date, ${formatDay(leapDate)}, is ${gap} ${leapDate < leaveOn ? 'too early' : 'later than it needs to be'}.`;
 }

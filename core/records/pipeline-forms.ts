@@ -11,12 +11,21 @@ const { status, day } = paymentSchema.shape;
 /** What a won lead pays. `counted` is the user's own amount, in place of the fee less tax. */
 export const winFormSchema = (locale: string, hasPayments: boolean) =>
   z
-    .object({
-      billing: z.string().pipe(z.enum(['once', 'monthly'], { message: 'Choose once or monthly.' })),
-      fee: typedMoney(moneyField.nullable(), locale),
-      counted: typedMoney(moneyField.nullable(), locale),
-      status,
-    })
+    .object({ billing: z.string(), fee: z.string(), counted: z.string(), status })
+    // Hidden fields are dropped, so answering "once" again does not record the same fee twice.
+    .transform((typed) =>
+      typed.billing === 'once'
+        ? { ...typed, counted: '', fee: hasPayments ? '' : typed.fee }
+        : typed,
+    )
+    .pipe(
+      z.object({
+        billing: z.enum(['once', 'monthly'], { message: 'Choose once or monthly.' }),
+        fee: typedMoney(moneyField.nullable(), locale),
+        counted: typedMoney(moneyField.nullable(), locale),
+        status,
+      }),
+    )
     .refine(
       ({ billing, fee, counted }) => fee || (billing === 'once' ? hasPayments : counted !== null),
       { path: ['fee'], message: 'Enter what they pay.' },

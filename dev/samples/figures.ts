@@ -128,6 +128,7 @@ export function sampleFigures({ day, moment }: Calendar) {
     id: `lead-${at}`,
     createdAt: moment(met),
     stageChangedAt: moment(moved),
+    ...(lead.name === 'Owen' && { nextContactOn: day('2027-01-12') }),
   }));
   const runwaySnapshots = Object.entries(MONTHLY_CLIENTS_ON).map(
     ([on, clients]): RunwaySnapshot => {

@@ -6,7 +6,7 @@ import { useDraftForm } from '@/hooks/form/use-draft-form';
 import { usePreferences, useProfile } from '@/hooks/profile/use-profile';
 import { useToday } from '@/hooks/use-today';
 import { deviceLocale } from '@/services/device/locale';
-import { savePlan, saveRateAssumptions, saveSomeFigures } from '@/services/figures/plan';
+import { saveRateAssumptions, saveSomeFigures } from '@/services/figures/plan';
 import { newId } from '@/services/ids';
 
 export const figureTexts = (profile: Profile, locale: string) => ({
@@ -42,8 +42,7 @@ export function useFigureFields(names: readonly FigureField[], onSaved?: () => v
     },
     async save(values) {
       const { figures, plan: changes } = partsOf(values, names);
-      let saved = await savePlan(changes);
-      if (saved.ok && Object.keys(figures).length > 0) saved = await saveSomeFigures(figures);
+      const saved = await saveSomeFigures(figures, changes);
       const { taxPct } = values;
       return saved.ok && names.includes('taxPct') ? saveRateAssumptions({ taxPct }) : saved;
     },

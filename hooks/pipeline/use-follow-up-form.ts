@@ -5,11 +5,11 @@ import type { Lead } from '@/core/records/pipeline';
 import { leapDateRule } from '@/core/records/profile-form';
 import { useDraftForm } from '@/hooks/form/use-draft-form';
 import { useToday } from '@/hooks/use-today';
-import { setFollowUp } from '@/services/pipeline/leads';
+import { followUpDraftKey, setFollowUp } from '@/services/pipeline/leads';
 
 export const useFollowUpForm = (lead: Lead, onSaved: () => void) =>
   useDraftForm({
-    draftKey: `follow-up/${lead.id}`,
+    draftKey: followUpDraftKey(lead.id),
     schema: z.object({ day: leapDateRule(useToday()) }),
     defaults: { day: nextContactDay(lead) ?? '' },
     save: ({ day }) => setFollowUp(lead.id, day),

@@ -35,6 +35,7 @@ export function usePaymentForm(leadId: string, payment: Payment | undefined, onD
       status: payment?.status ?? 'paid',
       day: payment?.day ?? day,
     },
+    keepWhole: !payment,
     async save(values) {
       const message = values.status === 'paid' ? paidMessage() : 'Payment saved';
       const saved = await (payment

@@ -19,8 +19,6 @@ export function useWinForm(lead: Lead, onAnswered: () => void) {
   const { taxPct } = usePreferences().rateAssumptions;
   const { status, payments } = usePayments(lead.id);
   const hasPayments = payments.length > 0;
-  // Answering "once" a second time must not record the same fee again.
-  const takesFee = (billing: string) => billing !== 'once' || !hasPayments;
   const draft = useDraftForm({
     draftKey: incomeDraftKey(lead.id),
     schema: winFormSchema(locale, hasPayments),
@@ -30,15 +28,17 @@ export function useWinForm(lead: Lead, onAnswered: () => void) {
       counted: moneyFieldText(client?.taxPct === undefined ? client?.monthly : null, locale),
       status: 'owed',
     },
-    save: (terms) =>
-      recordWin(lead.id, takesFee(terms.billing) ? terms : { ...terms, fee: null }, taxPct),
+    save: (terms) => recordWin(lead.id, terms, taxPct),
     onSaved({ billing }) {
       showSuccess(billing === 'monthly' ? 'Counted as side income' : 'Saved as one-off work');
       onAnswered();
     },
   });
-  const [billing, feeText] = useWatch({ control: draft.form.control, name: ['billing', 'fee'] });
-  const fee = parseMoney(feeText, locale);
+  const typed = useWatch({ control: draft.form.control });
+  const [fee, counted] = [typed.fee, typed.counted].map((text = '') => {
+    const read = parseMoney(text, locale);
+    return read.ok ? read.value : null;
+  });
 
   async function leaveUncounted() {
     if (!reportSave(await endLeadIncome(lead.id), client && 'No longer counted')) return;
@@ -48,10 +48,11 @@ export function useWinForm(lead: Lead, onAnswered: () => void) {
 
   return {
     draft,
-    billing,
+    billing: typed.billing,
     taxPct,
-    fee: fee.ok ? fee.value : null,
-    asksFee: takesFee(billing),
+    fee,
+    counted,
+    asksFee: typed.billing !== 'once' || !hasPayments,
     isLoading: status === 'loading',
     counts: client !== undefined,
     leaveUncounted,

@@ -27,10 +27,17 @@ export const saveLeapDate = (leapDate: Day): Promise<Stored> =>
   profileStore.update((profile) => profile && { ...profile, leapDate });
 
 /** Savings go stale fastest, so the figures keep their age unless savings are among those saved. */
-export async function saveSomeFigures(figures: Partial<Figures>): Promise<Stored> {
+export async function saveSomeFigures(
+  figures: Partial<Figures>,
+  plan?: Partial<LeapPlan>,
+): Promise<Stored> {
+  if (Object.keys(figures).length === 0) return savePlan(plan ?? {});
   const saved = await profileStore.update((profile) => {
     const keptAge = 'savings' in figures ? undefined : profile?.figuresUpdatedAt;
-    return profile && { ...profile, ...figures, figuresUpdatedAt: keptAge ?? timestamp() };
+    const leapPlan = { ...NO_PLAN, ...profile?.leapPlan, ...plan };
+    return (
+      profile && { ...profile, ...figures, leapPlan, figuresUpdatedAt: keptAge ?? timestamp() }
+    );
   });
   return withSnapshot(saved);
 }

@@ -7,7 +7,7 @@ import { profileStore } from '@/services/records/profile';
 import type { Stored } from '@/services/storage/failure';
 
 /** Adds the figures as they now stand to the history behind the trend chart. */
-export async function recordSnapshot(): Promise<Stored> {
+async function recordSnapshot(): Promise<Stored> {
   const [profile, leadIncome] = await Promise.all([profileStore.load(), leadIncomeStore.load()]);
   if (!profile.ok) return profile;
   if (!leadIncome.ok) return leadIncome;

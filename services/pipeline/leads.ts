@@ -20,6 +20,8 @@ export const incomeDraftKey = (leadId: string) => `lead-income/${leadId}`;
 
 export const paymentDraftKey = (leadOrPaymentId: string) => `payment/${leadOrPaymentId}`;
 
+export const followUpDraftKey = (leadId: string) => `follow-up/${leadId}`;
+
 async function findLead(matches: (lead: Lead) => boolean): Promise<Lead | undefined> {
   await leadStore.load();
   return leadStore.state.getState().records.find(matches);
@@ -81,7 +83,8 @@ export async function removeLead(id: string): Promise<Stored> {
   if (outcome.ok) outcome = await removeAllOf(id, paymentStore);
   if (outcome.ok) outcome = await endLeadIncome(id);
   if (!outcome.ok) return outcome;
-  await discardDraft(incomeDraftKey(id));
-  await discardDraft(paymentDraftKey(id));
+  for (const keyOf of [incomeDraftKey, paymentDraftKey, followUpDraftKey]) {
+    await discardDraft(keyOf(id));
+  }
   return leadStore.remove(id);
 }

@@ -37,9 +37,9 @@ test('a bad amount gets its cause inline, and stays through a reload', async ({ 
   await tap(page, 'Save');
   await expect(shown(page, 'An amount cannot be negative.')).toBeVisible();
   await page.reload();
-  await expect(page.getByLabel('Savings')).toHaveValue('-5');
+  await expect(page.getByLabel('Savings', { exact: true })).toHaveValue('-5');
   await tap(page, 'Discard');
-  await expect(page.getByLabel('Savings')).toHaveValue('');
+  await expect(page.getByLabel('Savings', { exact: true })).toHaveValue('');
 });
 
 test('the floor rate follows its assumptions', async ({ page }) => {
@@ -105,10 +105,15 @@ test('the countdown leads to a date, which what-ifs and conditions move', async 
   await page.reload();
   await tap(page, /^Add conditions/);
   await fill(page, { 'Least savings': '20,000' });
+  await tap(page, 'Add another condition');
+  await fill(page, { 'Other condition 1': 'Health cover' });
+  await tap(page, 'Add another condition');
   await tap(page, 'Save');
+  await expect(shown(page, /^Ticking “Health cover” would/)).toBeVisible();
+  await tap(page, 'Health cover', 'checkbox');
   await expect(shown(page, /14 months from now/)).toBeVisible();
   await tap(page, /^Move it to/);
-  await expect(shown(page, /^Your leap date matches/)).toBeVisible();
+  await expect(shown(page, /^Your leap date.*is on course/)).toBeVisible();
 });
 
 test('one-off work is owed, then earned, then offered as side income', async ({ page }) => {

@@ -120,9 +120,9 @@ test.each([
   ['2027-04-09', 'is 6 months too early'],
   ['2027-09-30', 'is 9 days too early'],
   ['2028-01-09', 'is 3 months later than it needs to be'],
-  ['2027-10-09', 'matches'],
+  ['2027-10-08', 'is on course'],
 ])('a leap date of %s %s', (leapDate, words) => {
-  expect(gapText('2027-10-09', leapDate)).toContain(words);
+  expect(gapText(assessLeap(inputsWith()).date, leapDate)).toContain(words);
 });
 
 describe('for anyone', () => {

@@ -105,6 +105,7 @@ test.each([
   [{ fee: '' }, 'Enter what they pay.'],
   [{ billing: 'once', fee: '' }, 'Enter what they pay.'],
   [{ counted: '700' }, 'That is more than they pay.'],
+  [{ billing: 'once', counted: 'hidden' }, undefined],
   [{ fee: '', counted: '650' }, undefined],
 ])('a win answered with %j: %s', (typed, problem) => {
   const answers = { billing: 'monthly', fee: '600', counted: '', status: 'owed', ...typed };

@@ -1,3 +1,4 @@
+import { DraftLink } from '@/components/form/draft-signs';
 import { ToolHeader, ToolScreen } from '@/components/form/tool-screen';
 import { Board } from '@/components/tools/pipeline/board';
 import { StageSheet } from '@/components/tools/pipeline/stage-sheet';
@@ -6,6 +7,7 @@ import { Button } from '@/components/ui/button';
 import { Screen } from '@/components/ui/screen';
 import { NEW_RECORD } from '@/constants/routes';
 import { TOOLS } from '@/content/tools';
+import { recordDraftKey } from '@/hooks/form/use-record-form';
 import { openRecord } from '@/hooks/navigation';
 import { usePipeline } from '@/hooks/pipeline/use-pipeline';
 
@@ -14,9 +16,11 @@ const add = { label: 'Add a lead', onPress: () => openRecord('pipeline', NEW_REC
 export default function PipelineRoute() {
   const { status, isBlank, rows, moving, setMoving } = usePipeline();
   const footer = <Button icon="add" {...add} />;
+  const draftLink = <DraftLink draftKey={recordDraftKey('pipeline')} onOpen={add.onPress} />;
   if (isBlank) {
     return (
       <ToolScreen tool="pipeline" status={status} footer={status === 'damaged' && footer}>
+        {draftLink}
         <BlankSlate
           icon={TOOLS.pipeline.icon}
           title="No leads yet"
@@ -28,7 +32,7 @@ export default function PipelineRoute() {
   }
   return (
     <Screen ownScroll header={<ToolHeader tool="pipeline" />} footer={footer}>
-      <Board rows={rows} status={status} onMove={setMoving} />
+      <Board header={draftLink} rows={rows} status={status} onMove={setMoving} />
       {moving && <StageSheet lead={moving} onClose={() => setMoving(undefined)} />}
     </Screen>
   );

@@ -1,4 +1,5 @@
 import { FlashList } from '@shopify/flash-list';
+import type { ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
 
 import { Loaded } from '@/components/ui/loaded';
@@ -34,12 +35,13 @@ function StageHeading({ stage, count, worth }: StageTotal) {
 }
 
 interface Props {
+  header: ReactNode;
   rows: (StageTotal | Lead)[];
   status: LoadStatus;
   onMove(lead: Lead): void;
 }
 
-export function Board({ rows, status, onMove }: Props) {
+export function Board({ header, rows, status, onMove }: Props) {
   return (
     <FlashList
       data={rows}
@@ -48,7 +50,12 @@ export function Board({ rows, status, onMove }: Props) {
       renderItem={({ item }) =>
         'id' in item ? <LeadCard lead={item} onMove={onMove} /> : <StageHeading {...item} />
       }
-      ListHeaderComponent={<Loaded status={status} />}
+      ListHeaderComponent={
+        <>
+          {header}
+          <Loaded status={status} />
+        </>
+      }
       maintainVisibleContentPosition={{ disabled: true }}
       contentContainerStyle={CONTENT_PADDING}
     />

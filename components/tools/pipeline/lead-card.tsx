@@ -1,5 +1,6 @@
 import { StyleSheet } from 'react-native';
 
+import { DraftTag } from '@/components/form/draft-signs';
 import { Button } from '@/components/ui/button';
 import { Card } from '@/components/ui/card';
 import { Text } from '@/components/ui/text';
@@ -9,6 +10,7 @@ import { dueLeads, dueText } from '@/core/pipeline/follow-up';
 import { daysInStage, isOpenLead } from '@/core/pipeline/stages';
 import type { Lead } from '@/core/records/pipeline';
 import { countOf } from '@/core/text/counts';
+import { recordDraftKey } from '@/hooks/form/use-record-form';
 import { openRecord } from '@/hooks/navigation';
 import { useLeadIncome } from '@/hooks/pipeline/use-leads';
 import { useMoney } from '@/hooks/profile/use-profile';
@@ -51,6 +53,7 @@ export function LeadCard({ lead, onMove }: { lead: Lead; onMove(lead: Lead): voi
             {chase}
           </Text>
         )}
+        <DraftTag draftKey={recordDraftKey('pipeline', lead.id)} />
       </Touchable>
       <Button
         label="Move"

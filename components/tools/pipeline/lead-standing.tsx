@@ -1,11 +1,13 @@
 import { useState } from 'react';
 
+import { DraftNotice } from '@/components/form/draft-signs';
 import { FormDate } from '@/components/form/fields';
 import { Button } from '@/components/ui/button';
 import { RowGroup } from '@/components/ui/card';
 import { ListRow } from '@/components/ui/list-row';
 import { Sheet } from '@/components/ui/sheet';
 import { Stack } from '@/components/ui/stack';
+import { Text } from '@/components/ui/text';
 import { formatDay, friendlyDay } from '@/core/days';
 import { nextContactDay } from '@/core/pipeline/follow-up';
 import { LEAD_STAGE_NAMES } from '@/core/pipeline/stages';
@@ -20,9 +22,11 @@ import { useToday } from '@/hooks/use-today';
 import { StageSheet } from './stage-sheet';
 
 function FollowUpSheet({ lead, onClose }: { lead: Lead; onClose(): void }) {
-  const { form, saving, submit } = useFollowUpForm(lead, onClose);
+  const draft = useFollowUpForm(lead, onClose);
+  const { form, saving, submit } = draft;
   return (
     <Sheet title="Next contact" onClose={onClose}>
+      <DraftNotice draft={draft} />
       <FormDate control={form.control} name="day" label="Get in touch on" earliest={useToday()} />
       <Button label="Save day" busy={saving} onPress={submit} />
     </Sheet>
@@ -42,6 +46,9 @@ export function LeadStanding({ lead }: { lead: Lead }) {
   const fee = client?.fee && `from a fee of ${money(client.fee)}`;
   return (
     <>
+      <Text variant="heading" level={2}>
+        {joined([lead.name, lead.company], ' · ')}
+      </Text>
       <RowGroup>
         <ListRow
           icon="funnel-outline"

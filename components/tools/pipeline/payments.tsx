@@ -2,14 +2,15 @@ import { useState } from 'react';
 import { useWatch } from 'react-hook-form';
 
 import { AddButton } from '@/components/form/add-button';
+import { DraftNotice } from '@/components/form/draft-signs';
 import { FormChoice, FormDate, FormMoney } from '@/components/form/fields';
 import { Button } from '@/components/ui/button';
 import { Card } from '@/components/ui/card';
+import { Icon } from '@/components/ui/icon';
 import { Loaded } from '@/components/ui/loaded';
 import { Section } from '@/components/ui/section';
 import { Sheet } from '@/components/ui/sheet';
 import { Stack } from '@/components/ui/stack';
-import { Tag } from '@/components/ui/tag';
 import { Text } from '@/components/ui/text';
 import { Touchable } from '@/components/ui/touchable';
 import { formatDay } from '@/core/days';
@@ -40,6 +41,7 @@ function PaymentSheet({ leadId, payment, onClose }: SheetProps) {
   const dayLabel = useWatch({ control, name: 'status' }) === 'paid' ? 'Paid on' : 'Due on';
   return (
     <Sheet title={payment ? 'Edit payment' : 'New payment'} onClose={onClose}>
+      <DraftNotice draft={draft} />
       <FormMoney control={control} name="amount" label="Amount, before tax" />
       <FormChoice control={control} name="status" label="Paid yet?" choices={PAYMENT_STATUSES} />
       <FormDate control={control} name="day" label={dayLabel} earliest={EARLIEST_PAYMENT} />
@@ -59,17 +61,16 @@ function PaymentRow({ payment, onEdit }: { payment: Payment; onEdit(): void }) {
     <Stack row gap="sm">
       <Stack fill>
         <Touchable label={`${amount}, ${when}`} onPress={onEdit}>
-          <Text variant="strong">{amount}</Text>
+          <Stack row gap="xs">
+            <Text variant="strong">{amount}</Text>
+            <Icon name="chevron-forward" size={14} color="quiet" />
+          </Stack>
           <Text variant="note" color={isPaid ? 'quiet' : 'streak'}>
             {when}
           </Text>
         </Touchable>
       </Stack>
-      {isPaid ? (
-        <Stack>
-          <Tag label="Paid" tone="progress" icon="checkmark" />
-        </Stack>
-      ) : (
+      {!isPaid && (
         <Button
           label="Paid today"
           spokenLabel={`${amount} paid today`}

@@ -1,4 +1,5 @@
 import { FigureStrip } from '@/components/figures/figure-strip';
+import { DraftNotice } from '@/components/form/draft-signs';
 import { FormChoice, FormMoney } from '@/components/form/fields';
 import { Confetti } from '@/components/journey/confetti';
 import { Button } from '@/components/ui/button';
@@ -11,7 +12,7 @@ import { sumMoney } from '@/core/money/amount';
 import type { Lead } from '@/core/records/pipeline';
 import { useLeads } from '@/hooks/pipeline/use-leads';
 import { useWinForm } from '@/hooks/pipeline/use-win-form';
-import { useMoney } from '@/hooks/profile/use-profile';
+import { useMoney, useProfile } from '@/hooks/profile/use-profile';
 
 import { PAYMENT_STATUSES } from './payments';
 
@@ -33,12 +34,14 @@ export function WinQuestion({ lead, justWon, onClose }: Props) {
   const { draft, billing, fee, taxPct, asksFee } = win;
   const { control } = draft.form;
   const money = useMoney();
+  const { sideIncome } = useProfile();
   const { status, leads } = useLeads();
   const isOnlyClient = !leads.some(({ id, stage }) => stage === 'won' && id !== lead.id);
   const isFirstWin = justWon && status === 'ready' && isOnlyClient;
   const kept = afterTax(fee ?? 0, taxPct);
   return (
     <>
+      <DraftNotice draft={draft} />
       {isFirstWin && (
         <Notice
           tone="progress"
@@ -61,10 +64,9 @@ export function WinQuestion({ lead, justWon, onClose }: Props) {
           <FigureStrip
             figures={[
               { label: `${taxPct}% set aside for tax`, value: money(sumMoney([fee, -kept])) },
-              {
-                label: billing === 'monthly' ? 'Counts as side income' : 'Yours to keep',
-                value: money(kept),
-              },
+              billing === 'monthly'
+                ? { label: 'Counts as side income', value: money(win.counted ?? kept) }
+                : { label: 'Yours to keep', value: money(kept) },
             ]}
           />
         </Card>
@@ -75,6 +77,11 @@ export function WinQuestion({ lead, justWon, onClose }: Props) {
           name="counted"
           label="Count another amount instead"
           hint="Optional, after tax. It counts each month until you say that it has ended."
+        />
+      )}
+      {billing === 'monthly' && !!sideIncome && (
+        <Notice
+          text={`This is added to the ${money(sideIncome)} of side income that you entered in Runway. If that includes this client, lower it there.`}
         />
       )}
       {billing === 'once' && asksFee && (
