@@ -37,7 +37,7 @@ module.exports = {
         pathNot: [
           folders(...PURE),
           libraries('zod', 'dayjs', 'stemmer', 'stopword', 'jsonrepair', 'country-to-currency'),
-          libraries('@discoveryjs/json-ext'),
+          libraries('unicode-segmenter'),
         ],
       },
     ),
@@ -95,9 +95,9 @@ module.exports = {
       { path: folders(...PHONE), pathNot: '^(packages|content/prompts|core/text)/' },
     ),
     forbid(
-      'installed-with-the-command',
-      'What the installed command loads at run time belongs in "dependencies".',
-      { path: folders('apps', 'bin', 'packages') },
+      'shipped-as-a-dependency',
+      'What the app, the relay or the command loads at run time belongs in "dependencies".',
+      { path: folders(...PHONE, 'apps', 'bin') },
       { dependencyTypes: ['npm-dev'] },
     ),
   ],

@@ -7,7 +7,7 @@ import { ensureDependencies } from './lib/install.mjs';
 const USAGE = `Usage:
   npm start              Run the app for a browser, with its relay
   npm run dev            The same, reloading as you edit
-  npm start -- --phone   Also serve a phone on this network
+  npm run phone          Also serve a phone on this network (as npm start -- --phone does)
 
 Settings come from the environment or .env: see .env.example.`;
 

@@ -10,6 +10,7 @@ export const serveWebBuild = (place) => serveApp({ folder: WEB_BUILD, ...place }
  * `startApp` settles when the app answers.
  */
 export async function launch({ host, ports, startApp = serveWebBuild, relayEnv, invitation }) {
+  ports.release();
   const relayAddress = await startRelay(host, ports.relay, relayEnv);
   let isUp = false;
   void reportModel(relayAddress, () => isUp);

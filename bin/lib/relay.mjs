@@ -3,7 +3,6 @@ import { setTimeout as sleep } from 'node:timers/promises';
 
 import { Presets, SingleBar } from 'cli-progress';
 
-import { waitForAnswer } from './answering.mjs';
 import { startNode } from './command.mjs';
 import { RELAY_BUILD } from './paths.mjs';
 import { addressOf } from './ports.mjs';
@@ -15,23 +14,26 @@ const RESTATED = /Relay listening|: (?:installing|downloading|converting|loading
 
 const megabytes = (bytes) => Math.round(bytes / 1e6);
 
-/** Starts the relay beside the app, and gives its address once it answers. */
+/** Starts the relay beside the app, and gives its address once it listens. */
 export async function startRelay(host, port, env) {
   const relay = startNode([RELAY_BUILD], {
     env: { HOST: host, PORT: String(port), SHUTDOWN_GRACE_SECONDS: '0', ...env },
     stdio: ['ignore', 'pipe', 'inherit'],
   });
-  createInterface(relay.child.stdout).on(
-    'line',
-    (line) => RESTATED.test(line) || console.log(line),
-  );
-  const address = addressOf(host, port);
-  await waitForAnswer('The relay', `${address}/health`, relay);
+  // Its own word for it, since whatever answers on the port could be another relay.
+  const listens = await new Promise((resolve) => {
+    createInterface(relay.child.stdout).on('line', (line) => {
+      if (line.includes('Relay listening')) resolve(true);
+      if (!RESTATED.test(line)) console.log(line);
+    });
+    void relay.ended.then(() => resolve(false));
+  });
+  if (!listens) throw new Error('The relay stopped before it was ready. The lines above say why.');
   void relay.ended
     // Ctrl-C reaches the relay too, and may end it first.
     .then(() => sleep(POLL_MS))
     .then(() => console.error('The relay has stopped. The app still works, without its coach.'));
-  return address;
+  return addressOf(host, port);
 }
 
 function createProgressBar() {

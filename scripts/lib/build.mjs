@@ -19,14 +19,13 @@ const TO_STDERR = ['ignore', 2, 2];
 /** For Metro. The word table has had its one try by then, or must not be downloaded at all. */
 export const WITH_STAND_INS = { LEAPWRIGHT_STAND_INS: '1', WORD_VECTORS_DIR: 'none' };
 
-/** One file of the relay's own code. Its libraries stay in node_modules. */
+/** The relay and its libraries as one file, which needs nothing but Node. */
 export const buildRelay = (options) =>
   build({
     absWorkingDir: ROOT,
     entryPoints: ['apps/api/src/server.ts'],
     outfile: RELAY_BUILD,
     bundle: true,
-    packages: 'external',
     platform: 'node',
     target: 'node20',
     ...options,

@@ -1,13 +1,25 @@
 import { networkInterfaces } from 'node:os';
 import { createInterface } from 'node:readline';
+import { setTimeout as sleep } from 'node:timers/promises';
 
 import { renderUnicodeCompact } from 'uqr';
 
-import { waitForAnswer } from '../../bin/lib/answering.mjs';
 import { launch, serveWebBuild } from '../../bin/lib/launch.mjs';
 import { buildRelay, buildWeb, makeWordTable, WITH_STAND_INS } from './build.mjs';
 import { chooseLanAddress, planForPhone } from './phone.mjs';
 import { startExpo } from './tools.mjs';
+
+const POLL_MS = 100;
+
+async function firstPage(address, metro) {
+  while (metro.child.exitCode === null && metro.child.signalCode === null) {
+    const response = await fetch(address).catch(() => undefined);
+    if (response?.ok) return response.text();
+    if (response) throw new Error(`Metro answered with status ${response.status}.`);
+    await sleep(POLL_MS);
+  }
+  throw new Error('Metro stopped before it was ready. The lines above say why.');
+}
 
 /** Settles once Metro has bundled the web app, so that the first visit does not hang. */
 async function startMetro(port, flags, env) {
@@ -21,7 +33,7 @@ async function startMetro(port, flags, env) {
     if (!line.includes('Waiting on')) console.log(line);
   });
   const origin = `http://localhost:${port}`;
-  const page = await waitForAnswer('Metro', `${origin}/?platform=web`, metro);
+  const page = await firstPage(`${origin}/?platform=web`, metro);
   // A mistake in the code shows in the browser, and is no reason to stop watching.
   await (await fetch(origin + /<script src="([^"]+)"/.exec(page)[1])).arrayBuffer();
 }
