@@ -75,14 +75,18 @@ export function leadsNamedIn(message: string, leads: readonly Lead[]): Lead[] {
     leadsByWord(leads).has(word) || isEverydayWord(word) ? word : word.replace(/s$/, ''),
   );
   const capitalised = splitWords(message.match(/[a-z,] +[A-Z][a-z]+/g)?.join(' ') ?? '');
-  const weightOf = (word: string) =>
-    (isEverydayWord(word) || isStopWord(word)) && !capitalised.includes(word) ? 0.5 : 1;
+  const isSure = (word: string) =>
+    capitalised.includes(word) || !(isEverydayWord(word) || isStopWord(word));
   const named = [...new Set(words.flatMap((word) => leadsByWord(leads).get(word) ?? []))].map(
     (lead) => {
-      const parts = [...new Set(splitWords(`${lead.name} ${lead.company ?? ''}`))].filter((part) =>
-        words.includes(part),
+      const own = splitWords(`${lead.name} ${lead.company ?? ''}`);
+      const inPair = (part: string, at: number) =>
+        words.some((word, place) => word === part && words[place + 1] === (own[at + 1] ?? ''));
+      const isNamed = own.some(
+        (part, at) => inPair(part, at) || (words.includes(part) && isSure(part)),
       );
-      return { lead, parts, weight: parts.reduce((sum, part) => sum + weightOf(part), 0) };
+      const parts = [...new Set(own)].filter((part) => words.includes(part));
+      return { lead, parts, weight: isNamed ? parts.length : 0 };
     },
   );
   return named

@@ -85,12 +85,12 @@ test('recalls an open session as it grows, after a relaunch, and once when it en
   expect(await matchesFor('walrus')).toEqual(['a-0']);
 });
 
-test('leaves out flagged replies, failed messages and excluded ids', async () => {
+test('leaves out flagged replies and excluded ids, but not a message that failed', async () => {
   await addSession('a', ['walrus one', 'walrus two', 'walrus three', 'walrus four']);
   await refreshRecall();
   await messageStore('a').update('a-1', (message) => ({ ...message, flagged: true }));
   await messageStore('a').update('a-2', (message) => ({ ...message, status: 'failed' }));
-  expect(await matchesFor('walrus', new Set(['a-3']))).toEqual(['a-0']);
+  expect(await matchesFor('walrus', new Set(['a-3']))).toEqual(['a-2', 'a-0']);
 });
 
 test('a deleted session leaves the stored index as if it had never been', async () => {

@@ -70,11 +70,11 @@ describe('a thread', () => {
     expect(kinds(message('user'), message('coach'), later)).toBe('day user coach day user');
   });
 
-  test('shows figures before the reply, and help after it', () => {
+  test('shows cards before the reply, and help after it', () => {
     const worrying = message('user', { care: true });
-    expect(kinds(message('user', { figures: 'pricing' }), message('coach'))).toBe(
-      'day user figures coach',
-    );
+    expect(
+      kinds(message('user', { cards: [{ kind: 'figure', topic: 'pricing' }] }), message('coach')),
+    ).toBe('day user cards coach');
     expect(kinds(worrying, message('coach'), message('user'))).toBe('day user coach help user');
     expect(kinds(worrying, message('user'))).toBe('day user help user');
   });
