@@ -9,7 +9,7 @@ import { openSteps, stepsIn } from '@/core/sessions/open-steps';
 import { goBack, goToTab } from '@/hooks/navigation';
 import { useRecentSessions } from '@/hooks/sessions/use-next-step';
 
-const CLOSED_SHOWN = 10;
+const CLOSED_SHOWN = 5;
 
 export default function StepsRoute() {
   const { status, records } = useRecentSessions();

@@ -19,8 +19,18 @@ import type { Ending } from '@/hooks/sessions/use-ending';
 import { useIsCramped } from '@/hooks/ui/use-text-scale';
 
 const PLACES = [
-  { route: ROUTES.steps, icon: 'footsteps-outline', title: 'Open steps' },
-  { route: ROUTES.review, icon: 'calendar-outline', title: 'Weekly review' },
+  {
+    route: ROUTES.steps,
+    icon: 'footsteps-outline',
+    title: 'Open steps',
+    detail: 'Tick, reword or let them go',
+  },
+  {
+    route: ROUTES.review,
+    icon: 'calendar-outline',
+    title: 'Weekly review',
+    detail: 'Look back, and pick one step',
+  },
   {
     route: ROUTES.sessions,
     icon: 'time-outline',

@@ -15,7 +15,7 @@ interface Way {
 
 interface Props {
   title: string;
-  text: string;
+  text?: string;
   main: Way;
   other: Way;
   children?: ReactNode;
@@ -29,9 +29,11 @@ export function ChoiceCard({ title, text, main, other, children }: Props) {
         <Text variant="strong" level={2}>
           {title}
         </Text>
-        <Text variant="small" color="quiet">
-          {text}
-        </Text>
+        {!!text && (
+          <Text variant="small" color="quiet">
+            {text}
+          </Text>
+        )}
       </Stack>
       {children}
       <Stack row wrap gap="sm">

@@ -33,13 +33,23 @@ export function Opening({
   sending: Sending;
 }) {
   const { previous, status } = conversation;
-  const { text: opening, oldStep, questions } = useOpening(previous);
+  const [oldStepSeen, setOldStepSeen] = useState(false);
+  const { text: opening, oldStep, questions } = useOpening(previous, oldStepSeen);
+  const view = useRef({ top: 0, height: 0, oldStepMiddle: Infinity });
   const animated = !useReducedMotion();
   const scroller = useRef<ScrollView>(null);
   const [unfolded, setUnfolded] = useState<FigureTopic>();
 
+  function measure(changed: Partial<typeof view.current>) {
+    const { top, height, oldStepMiddle } = Object.assign(view.current, changed);
+    if (oldStepMiddle < top + height) setOldStepSeen(true);
+  }
+
   return (
     <ScrollView
+      onLayout={({ nativeEvent }) => measure({ height: nativeEvent.layout.height })}
+      onScroll={({ nativeEvent }) => measure({ top: nativeEvent.contentOffset.y })}
+      scrollEventThrottle={100}
       ref={scroller}
       tabIndex={0}
       keyboardDismissMode="interactive"
@@ -53,9 +63,17 @@ export function Opening({
         {!previous && (
           <Button label="Start with three questions" onPress={() => router.push(ROUTES.intake)} />
         )}
-        {oldStep && <OldStep session={oldStep} />}
+        {!!opening && oldStep && (
+          <Stack
+            onLayout={({ nativeEvent: { layout } }) =>
+              measure({ oldStepMiddle: layout.y + layout.height / 2 })
+            }
+          >
+            <OldStep session={oldStep} />
+          </Stack>
+        )}
         {!sending.blocked && (
-          <Section title="Ask your coach" minor>
+          <Section title="Or ask" minor>
             {questions.map((text) => (
               <Suggestion
                 key={text}
@@ -112,6 +130,6 @@ const styles = StyleSheet.create({
     paddingTop: SPACE.snug,
     paddingBottom: SPACE.xs,
     flexGrow: 1,
-    gap: SPACE.sm,
+    gap: SPACE.snug,
   },
 });

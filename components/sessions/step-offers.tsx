@@ -1,5 +1,6 @@
 import { useState } from 'react';
 
+import { Text } from '@/components/ui/text';
 import type { ChatMessage } from '@/core/records/coach';
 import { usualStepDay, type SessionWithStep } from '@/core/sessions/next-step';
 import { stepIdeas } from '@/core/sessions/step-ideas';
@@ -25,10 +26,11 @@ export function SharperStep({ session, messages }: Props & { messages: readonly 
   return (
     <ChoiceCard
       title="Would a more definite step help?"
-      text={nextStep}
       main={{ label: 'Use this step', onPress: () => changeStep(id, { nextStep, nextStepDue }) }}
       other={{ label: 'No thanks', onPress: () => setDeclined(true) }}
-    />
+    >
+      <Text>{nextStep}</Text>
+    </ChoiceCard>
   );
 }
 

@@ -42,7 +42,7 @@ export function StepFields() {
         control={control}
         name="nextStep"
         label="What will you do?"
-        hint="One thing, small enough for an evening. Say who or what."
+        hint="One evening’s work at most. Say who or what."
       />
       <HelpIfNeeded text={useWatch({ control, name: 'nextStep' })} />
       <Field label="When?">

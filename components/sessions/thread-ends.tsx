@@ -38,9 +38,10 @@ function Outcome({ session, messages }: Conversation) {
   const offersSharper = isVague && !session.kind && !messages.some(({ care }) => care);
   return (
     <Stack gap="snug">
+      <SessionNotes sessionId={session.id} />
+      {/* The thread rests at its end, so the step comes last and is always in view. */}
       <EndingCard session={session} />
       {offersSharper && <SharperStep session={session} messages={messages} />}
-      <SessionNotes sessionId={session.id} />
     </Stack>
   );
 }

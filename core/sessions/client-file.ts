@@ -1,7 +1,7 @@
 import { localDay, type Day } from '@/core/days';
 import type { MoneyWriter } from '@/core/figures/readiness-words';
 import type { Journey } from '@/core/journey';
-import { fromCents, toCents } from '@/core/money/amount';
+import { sumMoney } from '@/core/money/amount';
 import type { ModuleState } from '@/core/records/journey';
 import type { Payment } from '@/core/records/payment';
 import type { Lead } from '@/core/records/pipeline';
@@ -36,7 +36,7 @@ export function eventsAfter(moment: Date, file: ClientFile) {
     added: leads.filter(({ createdAt }) => isLater(createdAt)),
     contacted: leads.filter(({ contactedOn }) => isLaterDay(contactedOn)),
     moved: leads.filter((lead) => lead.stage !== 'identified' && isLater(lead.stageChangedAt)),
-    paid: fromCents(paid.reduce((sum, { amount }) => sum + toCents(amount), 0)),
+    paid: sumMoney(paid.map(({ amount }) => amount)),
     actions: [...journey.doneOn.values()].filter((day) => isLaterDay(day)).length,
     modules: journey.modules
       .filter(({ module, ticked }) => ticked === module.actions.length)

@@ -123,7 +123,6 @@ export function openingWords(file: ClientFile): string {
   const last = sessions.findLast(({ endedAt }) => endedAt);
   if (!last?.endedAt) return firstWords(file);
   const lastDay = localDay(last.endedAt);
-  const wasJustSaid = (words = '') => !!words && !!last.opening?.includes(words);
   const topics = heaviestFirst([
     ...news(eventsAfter(new Date(last.endedAt), file), file),
     lastStep(last, today),
@@ -132,11 +131,12 @@ export function openingWords(file: ClientFile): string {
     ...standingTopics(file),
   ]);
   const said = topics.filter(([, remark]) => remark).slice(0, 3);
-  const [, , question = 'What would be most useful to think through today?'] =
-    topics
-      .filter((topic) => said.includes(topic) || !topic[1])
-      .find(([, , asked]) => asked && !wasJustSaid(asked)) ?? [];
+  const main = topics
+    .filter((topic) => said.includes(topic) || !topic[1])
+    .find(([, , asked]) => asked && !last.opening?.includes(asked));
+  const [, leadUp, question = 'What would be most useful to think through today?'] = main ?? [];
+  const asides = said.flatMap((topic) => (topic === main ? [] : topic[1]));
   const isAWhile = daysBetween(lastDay, today) >= A_WHILE_DAYS;
   const greeting = isAWhile ? 'It’s good to talk again.' : 'Hello again.';
-  return `${[greeting, ...said.map(([, remark]) => remark)].join(' ')}\n\n${question}`;
+  return `${joined([greeting, ...asides, leadUp], ' ')}\n\n${question}`;
 }

@@ -1,5 +1,5 @@
+import { leadsNamedIn } from '@/core/cards/find-records';
 import { dueLeads } from '@/core/pipeline/follow-up';
-import { splitWords } from '@/core/recall';
 import type { Lead, LeadStage } from '@/core/records/pipeline';
 import { clip } from '@/core/text/lines';
 
@@ -21,10 +21,9 @@ const ANYONE_CAN = 'List five people who know your work, and write to the first.
 /** Steps that the records suggest, best first. A lead who was `talkedOf` comes before the rest. */
 export function stepIdeas(file: ClientFile, talkedOf = ''): string[] {
   const { leads, rocks, journey, sessions, today } = file;
-  const words = new Set(splitWords(talkedOf));
   const stepFor = ({ stage, name }: Lead) => LEAD_STEPS[stage]?.(name) ?? [];
   const ideas = [
-    ...leads.filter(({ name }) => words.has(splitWords(name)[0] ?? '')).flatMap(stepFor),
+    ...leadsNamedIn(talkedOf, leads).flatMap(stepFor),
     ...dueLeads(leads, today)
       .slice(0, 2)
       .flatMap(({ lead }) => stepFor(lead)),
@@ -39,4 +38,4 @@ export function stepIdeas(file: ClientFile, talkedOf = ''): string[] {
 }
 
 export const stepToFind = (clients: string): string =>
-  `Write down three names that fit “${clip(clients, 80).replace(/\.$/, '')}”.`;
+  `Write down three names among “${clip(clients, 80).replace(/\.$/, '')}”, and who could introduce you.`;

@@ -1,5 +1,5 @@
 import type { StepWording } from '@/core/records/session';
-import { hasStep, type SessionWithStep, type StepAnswer } from '@/core/sessions/next-step';
+import type { StepAnswer } from '@/core/sessions/next-step';
 import { STEP_SESSIONS, stepsForHome } from '@/core/sessions/open-steps';
 import { reportSave } from '@/hooks/feedback';
 import { useRecords } from '@/hooks/storage/use-stored';
@@ -13,11 +13,6 @@ export { rewordStep, stepDraftKey } from '@/services/sessions/next-step';
 export const useRecentSessions = () => useRecords(sessionStore, STEP_SESSIONS);
 
 export const useHomeSteps = () => stepsForHome(useRecentSessions().records, useToday());
-
-export function useNextStep(): SessionWithStep | undefined {
-  const latest = useRecentSessions().records.findLast(hasStep);
-  return latest?.nextStepDropped ? undefined : latest;
-}
 
 export async function giveStepAnswer(sessionId: string, answer: StepAnswer | undefined) {
   if (reportSave(await answerStep(sessionId, answer)) && answer === 'done') hapticSuccess();

@@ -12,13 +12,13 @@ import { openingStore } from '@/services/sessions/visit';
 
 import { useClientFile } from './use-client-file';
 
-/** What the coach has ready before the first message. */
-export function useOpening(lastSession: Session | undefined) {
+/** What the coach has ready before the first message. An old step off screen was not asked about. */
+export function useOpening(lastSession: Session | undefined, oldStepSeen: boolean) {
   const { file, status } = useClientFile();
   const { today, leads, journey, profile, sessions } = file;
   const text = status === 'loading' ? undefined : openingWords(file);
   const [oldStep] = oldSteps(sessions, today);
-  const askedId = oldStep?.id;
+  const askedId = oldStepSeen ? oldStep?.id : undefined;
 
   const inView = useIsFocused();
   useEffect(() => {

@@ -1,10 +1,11 @@
 import { ENDING_INSTRUCTION } from '@/content/prompts/ending';
+import { messagesToSend } from '@/core/briefing/messages';
 import { messageWindow } from '@/core/memory/visible';
 import { succeed } from '@/core/result';
 import { earlierText } from '@/core/sessions/earlier-turns';
 import type { EndRequest } from '@/packages/contracts';
-import { COACH_LIMITS } from '@/packages/contracts/limits';
 import { briefCoach } from '@/services/briefing/brief';
+import { today } from '@/services/clock';
 import { notesForEnding } from '@/services/memory';
 import { loadIntact, loadPast } from '@/services/memory/past';
 import { messageStore } from '@/services/records/coach';
@@ -22,12 +23,12 @@ export async function briefEnding(sessionId: string) {
   if (!past.ok) return past;
 
   const messages = messageWindow(stored.value, undefined, past.value, Infinity);
-  const turns = messages.map(({ role, text }) => ({ role, text }));
-  const earlier = earlierText(turns.slice(0, -COACH_LIMITS.messages));
+  const { context } = briefing.value;
+  const unsent = messages.slice(0, -context.messages.length);
+  const earlier = earlierText(unsent.flatMap((message) => messagesToSend([message], today())));
   const request: EndRequest = {
-    ...briefing.value.context,
+    ...context,
     instruction: ENDING_INSTRUCTION,
-    ...(turns.length > 0 && { messages: turns.slice(-COACH_LIMITS.messages) }),
     ...(earlier && { earlier }),
     ...(known.length > 0 && { knownNotes: known.map(({ text }) => text) }),
   };

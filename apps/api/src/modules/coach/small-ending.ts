@@ -1,4 +1,4 @@
-import { clip } from '@/core/text/lines';
+import { clip, joined } from '@/core/text/lines';
 import { isQuestion, sentencesOf } from '@/core/text/sentences';
 import { type CoachContext, parseEnding, type SessionEnding } from '@/packages/contracts';
 import { objectOf, text as boundedText } from '@/packages/contracts/formats/parts';
@@ -20,12 +20,15 @@ const STEP = objectOf({ nextStep: boundedText(STEP_CHARS) });
 const WHOLE = objectOf({ ...STEP.properties, summary: boundedText(SUMMARY_CHARS) });
 
 const WRITER =
-  'You close a business coaching session. Use only names and figures that the client gave, and ' +
-  'copy words in square brackets as they are. Answer in JSON, in the client’s language.';
+  'You close a coaching session with someone who is starting a business. Use only names and ' +
+  'figures that they gave. Answer in JSON, in their language.';
 const ASK_FOR_STEP =
-  '"nextStep": one action in under 18 words, starting with a verb and naming who or what. If the ' +
-  'client said what they will do, use that, with its day.';
-const ASK_FOR_SUMMARY = '"summary": two short sentences on what they said, starting with "You".';
+  '"nextStep": one small task for their business, under 18 words, starting with a verb such as ' +
+  'Write, List, Ask or Send, and naming who or what. If they said what they will do, use that.';
+const ASK_FOR_SUMMARY =
+  '"summary": two short sentences on what they told you, starting "You said".';
+/** Said only where there are some, or the model makes up its own. */
+const KEEP_PLACEHOLDERS = 'Copy names in square brackets as they are.';
 const INSIST = 'Add no number and no name of your own.';
 
 /** A step may ask for three names or twenty minutes without inventing anything. */
@@ -52,6 +55,9 @@ function keySentences(said: readonly string[]): string[] {
 const uncut = (text: string, bound: number) =>
   text.length < bound - 1 ? text : wholeSentences(text);
 
+const isGrounded = (text: string, ...given: string[]) =>
+  !/\[(?!user|lead|company)/.test(text) && !isInvented(text, groundsOf(given), 'small');
+
 /** Asks for no notes, and lets through no figure or name that the session does not hold. */
 export async function endOnSmallModel(
   model: ChatModel,
@@ -66,7 +72,10 @@ export async function endOnSmallModel(
   const session = `${advice && `The coach said:\n${advice}\n\n`}The client said:\n${said.join('\n')}`;
 
   async function ask(schema: object, ...wanted: string[]) {
-    const text = `${session}\n\n${wanted.join('\n')}`;
+    const text = joined(
+      [`${session}\n`, ...wanted, session.includes('[') && KEEP_PLACEHOLDERS],
+      '\n',
+    );
     const turns = (): Turn[] => [
       { role: 'system', content: WRITER },
       { role: 'user', content: text },
@@ -77,18 +86,16 @@ export async function endOnSmallModel(
     );
     const reply = await model.complete({ prompt, purpose: 'exact', schema, signal });
     const { summary = '', nextStep = '' } = parseEnding(reply.text) ?? {};
-    const step = uncut(nextStep, STEP_CHARS);
-    const isSound =
-      !isNonStep(step) && !isInvented(step, groundsOf([session, EVERYDAY_COUNTS]), 'small');
+    const step = uncut(nextStep, STEP_CHARS).replace(/^(?:You|I) will (.)/, (_, first: string) =>
+      first.toUpperCase(),
+    );
+    const isSound = !isNonStep(step) && isGrounded(step, session, EVERYDAY_COUNTS);
     return { summary: uncut(summary, SUMMARY_CHARS), nextStep: isSound ? step : '' };
   }
 
   const first = await ask(WHOLE, ASK_FOR_STEP, ASK_FOR_SUMMARY);
   const { nextStep, summary } = first.nextStep ? first : await ask(STEP, ASK_FOR_STEP, INSIST);
   if (!nextStep) throw new RelayError('reply_broken', { detail: 'The model gave no next step.' });
-  const grounds = groundsOf([session]);
-  const sound = sentencesOf(first.summary || summary).filter(
-    (one) => !isInvented(one, grounds, 'small'),
-  );
+  const sound = sentencesOf(first.summary || summary).filter((one) => isGrounded(one, session));
   return { summary: sound.join(' ') || (said[0] ? `You said: “${said[0]}”` : ''), nextStep };
 }
