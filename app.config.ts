@@ -16,9 +16,19 @@ const API_REASONS = {
   SystemBootTime: ['35F9.1'],
 };
 
-const isRelease = process.env.EAS_BUILD === 'true' && process.env.LEAPWRIGHT_STAND_INS !== '1';
-if (isRelease && !process.env.EXPO_PUBLIC_RELAY_URL?.trim().startsWith('https://')) {
+const withStandIns = process.env.LEAPWRIGHT_STAND_INS === '1';
+const isRelease = process.env.EAS_BUILD === 'true' && !withStandIns;
+const isHttps = (address = '') => address.trim().startsWith('https://');
+
+if (isRelease && !isHttps(process.env.EXPO_PUBLIC_RELAY_URL)) {
   throw new Error('Set EXPO_PUBLIC_RELAY_URL to an https:// address, or this build has no coach.');
+}
+const namesItsAi =
+  process.env.EXPO_PUBLIC_AI_PROVIDER?.trim() && isHttps(process.env.EXPO_PUBLIC_PRIVACY_URL);
+if (isRelease && process.env.EAS_BUILD_PROFILE === 'production' && !namesItsAi) {
+  throw new Error(
+    'Set EXPO_PUBLIC_AI_PROVIDER and an https:// EXPO_PUBLIC_PRIVACY_URL for the stores.',
+  );
 }
 
 const config: ExpoConfig = {
@@ -72,8 +82,9 @@ const config: ExpoConfig = {
     // A plugin listed earlier edits the native files later, so this has the last word.
     './plugins/without-push',
     ['expo-notifications', { icon: image('notification-icon'), color: GREEN }],
-    // A ceiling, not an allocation. An import holds the old and the new records at once.
-    ['./plugins/with-storage-room', { megabytes: 1024 }],
+    './plugins/with-next-storage',
+    // A build for your own devices may use a relay on your computer, which has no HTTPS.
+    ['expo-build-properties', { android: withStandIns ? { usesCleartextTraffic: true } : {} }],
   ],
   experiments: { typedRoutes: true, reactCompiler: true },
 };

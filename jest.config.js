@@ -13,6 +13,7 @@ const phone = {
   transformIgnorePatterns: [`/node_modules/(?!(${SOURCE_PACKAGES})/)`],
 };
 
+// No pattern starts with <rootDir>: on Windows its backslashes would escape a brace that follows.
 module.exports = {
   testTimeout: 30_000,
   projects: [
@@ -20,20 +21,23 @@ module.exports = {
       ...shared,
       displayName: 'node',
       testEnvironment: 'node',
-      testMatch: ['<rootDir>/test/{core,content,relay,scripts}/**/*.test.ts'],
+      testMatch: ['**/test/{core,content,relay,scripts}/**/*.test.ts'],
       transformIgnorePatterns: ['/node_modules/(?!stemmer/)'],
     },
     {
       ...phone,
       displayName: 'app',
       preset: 'jest-expo',
-      testMatch: ['<rootDir>/test/{services,screens}/**/*.test.{ts,tsx}'],
+      testMatch: ['**/test/{services,screens}/**/*.test.{ts,tsx}'],
     },
     {
       ...phone,
       displayName: 'android',
       preset: 'jest-expo/android',
-      testMatch: ['<rootDir>/test/screens/{routes,phone-parts}.test.tsx'],
+      testMatch: [
+        '**/test/screens/{routes,phone-*}.test.tsx',
+        '**/test/services/**/phone-*.test.ts',
+      ],
     },
   ],
 };

@@ -21,7 +21,6 @@ export const STORED = {
   allowance: 'allowance',
   notes: 'notes',
   formerNames: 'formerNames',
-  forgotten: 'formerNames',
   leads: 'leads',
   leadIncome: 'leadIncome',
   payments: 'payments',

@@ -10,6 +10,7 @@ await runCommand(async () => {
   await ensureDependencies();
   const { browserSuite, jestSuite, runSteps } = await import('./lib/suites.mjs');
   return runSteps({
+    'Word table': check('word-table'),
     Formatting: check('format:check'),
     Types: check('typecheck'),
     Lint: check('lint'),
@@ -17,6 +18,7 @@ await runCommand(async () => {
     'Unit, screen and relay tests': () => jestSuite(),
     'Browser tests': () => browserSuite({ required: true }),
     'Cluster tests': () => jestSuite((flags) => startScript('test:cluster', flags)),
+    'Recall floor': check('check:recall'),
     'Release bundles': check('check:release'),
   });
 });

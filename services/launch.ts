@@ -6,6 +6,7 @@ import { composition } from '@/services/composition';
 import { recoverDrafts } from '@/services/drafts';
 
 import { now, refreshToday } from './clock';
+import { followTimeZone } from './device/time-zone';
 import { sessionStore } from './records/coach';
 import { leadIncomeStore } from './records/figures';
 import { actionDoneStore, activityDayStore, moduleStateStore } from './records/journey';
@@ -44,13 +45,18 @@ export async function launch(): Promise<void> {
 
 /** Looks on each minute, not just at midnight, since the device's clock or zone can be changed. */
 export function watchDate(): () => void {
+  const checkZone = followTimeZone();
   let timer: ReturnType<typeof setTimeout>;
   const onTheMinute = () => {
+    checkZone();
     refreshToday();
     timer = setTimeout(onTheMinute, MINUTE_MS - (now().getTime() % MINUTE_MS));
   };
   onTheMinute();
-  const resumed = AppState.addEventListener('change', refreshToday);
+  const resumed = AppState.addEventListener('change', (state) => {
+    checkZone(state);
+    refreshToday();
+  });
   return () => {
     clearTimeout(timer);
     resumed.remove();

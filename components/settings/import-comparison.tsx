@@ -38,9 +38,10 @@ function Line({ title, here, inFile }: Record<'title' | 'here' | 'inFile', strin
 
 /** The data on the device beside the data in the file. */
 export function ImportComparison({ preview }: { preview: ImportPreview }) {
-  const { fileName, exportedOn, inFile, onDevice } = preview;
+  const { fileName, exportedOn, inFile, onDevice, lost } = preview;
   const cramped = useIsCramped();
-  const fileIsOlder = (onDevice.lastActive ?? '') > (inFile.lastActive ?? '');
+  const loss =
+    lost.length > 0 ? `This device has work that is not in the file: ${lost.join(', ')}. ` : '';
   const counts = inFile.counts
     .map(({ title, count }, at) => ({ title, count, here: onDevice.counts[at]?.count ?? 0 }))
     .filter(({ count, here }) => count > 0 || here > 0);
@@ -59,7 +60,7 @@ export function ImportComparison({ preview }: { preview: ImportPreview }) {
         <Notice
           tone="streak"
           icon="warning-outline"
-          text={`${fileIsOlder ? 'This device has newer work than the file. ' : ''}Importing replaces everything here, and cannot be undone.`}
+          text={`${loss}Importing replaces everything here, and cannot be undone.`}
         />
       )}
       <Card gap="sm">

@@ -8,7 +8,7 @@ import { useCheckout } from '@/hooks/upgrade/use-upgrade';
 export function Checkout() {
   const { price, failure, buying, restoring, buy, restore, askPriceAgain } = useCheckout();
   if (failure === 'unavailable') return <Notice text={UNLOCK_PROBLEMS.unavailable} />;
-  const isFault = failure !== 'cancelled' && failure !== 'not-owned';
+  const isFault = failure !== 'cancelled' && failure !== 'not-owned' && failure !== 'waiting';
   return (
     <>
       {failure ? (

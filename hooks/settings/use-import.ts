@@ -5,7 +5,7 @@ import { showProblem, showSuccess } from '@/hooks/feedback';
 import { useTask } from '@/hooks/use-task';
 import { gatherBackup } from '@/services/backup/gather';
 import { importData } from '@/services/backup/import';
-import { summarise, type DataSummary } from '@/services/backup/summary';
+import { summarise, workNotIn, type DataSummary } from '@/services/backup/summary';
 import { chooseBackup, type ChosenBackup } from '@/services/backup/transfer';
 import { between } from '@/services/pace';
 import { STORAGE_MESSAGES } from '@/services/storage/failure';
@@ -14,6 +14,8 @@ export interface ImportPreview extends ChosenBackup {
   exportedOn: Day;
   inFile: DataSummary;
   onDevice: DataSummary;
+  /** The titles of the parts that hold work which the file lacks. */
+  lost: string[];
 }
 
 const WRITE_PROBLEMS = {
@@ -50,6 +52,7 @@ export function useImport() {
       exportedOn: localDay(backup.exportedAt),
       inFile: summarise(backup),
       onDevice: summarise(present.value),
+      lost: workNotIn(backup, present.value),
     });
   }
 

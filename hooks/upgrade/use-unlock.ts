@@ -7,6 +7,8 @@ export const UNLOCK_PROBLEMS: Record<UnlockFailure, string> = {
   failed: 'The store could not complete that. Try again.',
   unreachable: 'The store could not be reached. Check your connection.',
   unavailable: 'Purchases are unavailable in this version of Leapwright.',
+  waiting:
+    'The store has not answered yet. If it confirms a purchase, everything unlocks by itself.',
   'not-owned': 'No purchase was found on this store account.',
   'not-saved':
     'Your purchase is safe, but this device could not save it. Free some space, then tap Restore purchase.',

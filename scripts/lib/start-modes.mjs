@@ -59,8 +59,8 @@ function phone(ports) {
     startApp: ({ port }) => startMetro(port, ['--lan', '--go'], metroEnv),
     invitation: [
       renderUnicodeCompact(link, { border: 2 }),
-      `On a phone on this network, scan the code or open ${link}`,
-      'The phone needs Expo Go for SDK 55: https://expo.dev/go',
+      `On an Android phone on this network, scan the code or open ${link}`,
+      'It needs Expo Go for SDK 55: https://expo.dev/go. For an iPhone, see docs/development.md.',
       'Anyone on this network can reach the app and the relay until you stop them.',
     ].join('\n'),
   };

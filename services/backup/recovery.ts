@@ -3,6 +3,7 @@ import { salvagePage } from '@/core/backup/salvage';
 import { succeed } from '@/core/result';
 import { recheckEntitlement } from '@/services/billing/entitlement';
 import { launch } from '@/services/launch';
+import { endStrayIncome } from '@/services/pipeline/read-ahead';
 import { storage } from '@/services/storage';
 import type { Stored } from '@/services/storage/failure';
 import { belongsToDevice, type Lease } from '@/services/storage/gateway';
@@ -49,6 +50,7 @@ export async function setAsideDamaged(): Promise<Stored> {
     if (outcome.ok && fault === 'damaged') outcome = await setAside(name, lease);
   }
   await launch();
+  await endStrayIncome();
   void recheckEntitlement();
   return outcome;
 }

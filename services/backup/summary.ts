@@ -11,8 +11,11 @@ export interface DataSummary {
 
 /** Bookkeeping that would mean nothing as a number. */
 const UNCOUNTED: ListKey[] = ['moduleStates', 'formerNames'];
+const COUNTED = EVERY_LIST.filter(([key]) => !UNCOUNTED.includes(key));
 
 const WHEN_WRITTEN = [
+  'createdAt',
+  'figuresUpdatedAt',
   'at',
   'date',
   'doneOn',
@@ -22,17 +25,35 @@ const WHEN_WRITTEN = [
   'endedAt',
 ];
 
+function writtenAt(record: unknown): string {
+  const fields = record as Record<string, unknown>;
+  return WHEN_WRITTEN.reduce((latest, field) => {
+    const when = fields[field];
+    return typeof when === 'string' && when > latest ? when : latest;
+  }, '');
+}
+
 function lastWritten(backup: Backup): string {
-  let latest = backup.profile?.figuresUpdatedAt ?? backup.profile?.createdAt ?? '';
+  let latest = backup.profile ? writtenAt(backup.profile) : '';
   for (const [key] of EVERY_LIST) {
-    for (const record of backup[key] as Record<string, unknown>[]) {
-      for (const field of WHEN_WRITTEN) {
-        const when = record[field];
-        if (typeof when === 'string' && when > latest) latest = when;
-      }
-    }
+    for (const when of backup[key].map(writtenAt)) if (when > latest) latest = when;
   }
   return latest;
+}
+
+/** Many records have only a day, or no date at all, so any difference that may be newer counts. */
+const isLost = (here: unknown, inFile: unknown) =>
+  !inFile ||
+  (writtenAt(here) >= writtenAt(inFile) && JSON.stringify(here) !== JSON.stringify(inFile));
+
+/** The titles of the parts in which importing the file would lose work. */
+export function workNotIn(file: Backup, device: Backup): string[] {
+  const lists = COUNTED.filter(([key, { idOf }]) => {
+    const inFile = new Map(file[key].map((record) => [idOf(record), record]));
+    return device[key].some((record) => isLost(record, inFile.get(idOf(record))));
+  });
+  const titles = lists.map(([, { title }]) => title);
+  return device.profile && isLost(device.profile, file.profile) ? ['Profile', ...titles] : titles;
 }
 
 /** The dates and counts by which a user can tell one set of data from another. */
@@ -40,7 +61,7 @@ export function summarise(backup: Backup): DataSummary {
   // A deleted note stays as a blank record, so that the coach goes on forgetting it.
   const visible = { ...backup, notes: backup.notes.filter(({ text }) => text !== '') };
   const counts = [
-    ...EVERY_LIST.filter(([key]) => !UNCOUNTED.includes(key)).map(([key, { title }]) => ({
+    ...COUNTED.map(([key, { title }]) => ({
       title,
       count: visible[key].length,
     })),

@@ -9,12 +9,24 @@ import type { Stored } from '@/services/storage/failure';
 import type { Billing, BillingFailure, Purchase } from './billing';
 
 /** "not-saved": the store says that the account owns the unlock, but the device could not keep it. */
-export type UnlockFailure = BillingFailure | 'not-owned' | 'not-saved';
+export type UnlockFailure = BillingFailure | 'not-owned' | 'not-saved' | 'waiting';
 export type UnlockResult = Result<unknown, UnlockFailure>;
 
 type StoreCall<Value> = (billing: Billing) => Promise<Result<Value, BillingFailure>>;
 
+const PRICE_PATIENCE_MS = 15_000;
+/** Long enough to sign in to the store and confirm. */
+const UNLOCK_PATIENCE_MS = 60_000;
+
 let unlocksGranted = 0;
+
+/** Stops waiting for a store that hangs. The call goes on, so a late purchase still unlocks. */
+function within<Answer>(ms: number, call: Promise<Answer>, otherwise: NoInfer<Answer>) {
+  return new Promise<Answer>((resolve) => {
+    const timer = setTimeout(() => resolve(otherwise), ms);
+    void call.then(resolve).finally(() => clearTimeout(timer));
+  });
+}
 
 async function askStore<Value>(call: StoreCall<Value>): Promise<Result<Value, BillingFailure>> {
   if (!composition.billing) return fail('unavailable');
@@ -35,7 +47,7 @@ async function keep(purchase: Purchase | null): Promise<Stored> {
   return write();
 }
 
-async function unlockBy(call: StoreCall<Purchase | null>): Promise<UnlockResult> {
+async function keepIfOwned(call: StoreCall<Purchase | null>): Promise<UnlockResult> {
   const answer = await askStore(call);
   if (!answer.ok) return answer;
   if (!answer.value) return fail('not-owned');
@@ -43,7 +55,15 @@ async function unlockBy(call: StoreCall<Purchase | null>): Promise<UnlockResult>
   return (await keep(answer.value)).ok ? succeed(undefined) : fail('not-saved');
 }
 
-export const fetchPrice = () => askStore((billing) => billing.getPrice());
+const unlockBy = (call: StoreCall<Purchase | null>) =>
+  within(UNLOCK_PATIENCE_MS, keepIfOwned(call), fail('waiting'));
+
+export const fetchPrice = () =>
+  within(
+    PRICE_PATIENCE_MS,
+    askStore((billing) => billing.getPrice()),
+    fail('unreachable'),
+  );
 
 export const buyUnlock = () => unlockBy((billing) => billing.buy());
 

@@ -9,7 +9,7 @@ import { prefixOf, writeNextGeneration, type Head } from './generations';
 import type { Entry, KeyValueStore } from './key-value-store';
 
 const READS_AT_ONCE = 50;
-const PAGE = /^(\w+)\/(?:.+\/)?(\d+)$/;
+const PAGE = /^((\w+)\/(?:.+\/)?)(\d+)$/;
 const NOT_RECORDS: readonly string[] = [STORED.drafts, STORED.setAside];
 
 /** Everything but the caches, by its present name. */
@@ -28,24 +28,41 @@ async function readGeneration(store: KeyValueStore, generation: number) {
   return values;
 }
 
+/** The pages that hold a list, in order, with each session's messages together. */
+function pagesIn(values: Map<string, string>) {
+  const pages = [...values].flatMap(([name, raw]) => {
+    const [, folder, list, index = ''] = PAGE.exec(name) ?? [];
+    const records = list && !NOT_RECORDS.includes(list) && decodeJson(raw, z.unknown().array());
+    return records
+      ? [{ name, list, records, order: folder + index.padStart(9, '0'), start: 0 }]
+      : [];
+  });
+  return pages.sort((a, b) => (a.order < b.order ? -1 : 1));
+}
+
+/** A note may be given a new id, and its unsaved edit goes with it. */
+function moveNoteDraft(values: Map<string, string>, before: unknown, after: unknown) {
+  const draftOf = (note: unknown) => `${STORED.drafts}/note/${Object(note).id}`;
+  const draft = values.get(draftOf(before));
+  if (draft && values.delete(draftOf(before))) values.set(draftOf(after), draft);
+}
+
 /** Joins the pages into lists, upgrades those as an export's are, and deals them out again. */
 function convert(values: Map<string, string>, format: number): Entry[] {
-  const pages = [...values].flatMap(([name, raw]) => {
-    const [, list, index] = PAGE.exec(name) ?? [];
-    const records = list && !NOT_RECORDS.includes(list) && decodeJson(raw, z.unknown().array());
-    return records ? [{ name, list, index: Number(index), records, start: 0 }] : [];
-  });
-  const lists: Record<string, unknown[]> = {};
-  for (const page of pages.sort((a, b) => a.index - b.index)) {
-    const list = (lists[page.list] ??= []);
+  const pages = pagesIn(values);
+  const lists = new Map<string, unknown[]>();
+  for (const page of pages) {
+    const list = lists.get(page.list) ?? [];
     page.start = list.length;
     list.push(...page.records);
+    lists.set(page.list, list);
   }
-  const preferences = decodeJson(values.get(STORED.preferences) ?? '', z.unknown());
-  const upgraded = upgradeData({ ...lists, preferences }, format);
+  const upgraded = upgradeData(Object.fromEntries(lists), format);
   for (const { name, list, records, start } of pages) {
     const after = (upgraded[list] as unknown[]).slice(start, start + records.length);
     if (after.some((record, at) => record !== records[at])) values.set(name, JSON.stringify(after));
+    if (list === STORED.notes)
+      after.forEach((note, at) => moveNoteDraft(values, records[at], note));
   }
   return [...values];
 }

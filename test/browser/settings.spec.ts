@@ -56,7 +56,7 @@ test('an import names what is wrong with a file, and compares both sets before i
   await expect(shown(page, 'That file is cut short')).toBeVisible();
   await chooseFile(page, fixture('export'));
   await expect(page.getByLabel('Messages: 0 on this device, 37 in the file')).toBeVisible();
-  await expect(shown(page, 'This device has newer work than the file')).toBeVisible();
+  await expect(shown(page, 'This device has work that is not in the file: Profile')).toBeVisible();
   expect(await readStored(page, 'leapwright:g1:profile')).toMatchObject({ firstName: 'Maya' });
   await tap(page, 'Replace my data');
   await atFixtureHome(page);
@@ -90,6 +90,7 @@ test('a damaged value is reported, exported and set aside, while the rest works'
   await atFixtureHome(page);
   await tap(page, 'Review');
   const { damaged, leads } = JSON.parse(await downloadExport(page));
+  await expect(shown(page, /damaged.*Actions done/)).toBeVisible();
   expect(damaged).toContainEqual({ name: 'actionsDone/0', raw: '[{"act' });
   expect(leads).toEqual(EVERYTHING.leads);
   await tap(page, 'Set aside and carry on');

@@ -1,24 +1,38 @@
+import { readFileSync } from 'node:fs';
+
 import { runNode } from './run-node';
 
-// The native files as `expo prebuild` would write them, after every plugin has run.
-const { ios, android } = JSON.parse(
+const configWith = (env: Record<string, string>) =>
   runNode([require.resolve('expo/bin/cli'), 'config', '--type', 'introspect', '--json'], {
     EXPO_NO_TELEMETRY: '1',
     EXPO_OFFLINE: '1',
-  }).stdout,
-)._internal.modResults;
+    LEAPWRIGHT_STAND_INS: '0',
+    ...env,
+  });
+
+/** The native files as `expo prebuild` would write them, after every plugin has run. */
+const nativeFiles = (env = {}) => JSON.parse(configWith(env).stdout)._internal.modResults;
+
+const { ios, android } = nativeFiles();
 
 test('the phone’s own backup includes the records on both platforms', () => {
   expect(ios.infoPlist.RCTAsyncStorageExcludeFromBackup).toBe(false);
   expect(android.manifest.manifest.application[0].$['android:allowBackup']).toBe('true');
 });
 
-test('Android has room for more than its usual 6 MB', () => {
-  expect(android.gradleProperties).toContainEqual({
-    type: 'property',
-    key: 'AsyncStorage_db_size_in_MB',
-    value: '1024',
-  });
+test('Android uses the store that has no size cap and survives a failed open', () => {
+  const gradle = Object.fromEntries(android.gradleProperties.map(({ key, value }) => [key, value]));
+  const versions = readFileSync('node_modules/react-native/gradle/libs.versions.toml', 'utf8');
+  expect(gradle.AsyncStorage_useNextStorage).toBe('true');
+  expect(versions).toContain(`kotlin = "${gradle.AsyncStorage_next_kspVersion.split('-')[0]}"`);
+});
+
+test('only the development profile may reach an http:// relay on Android', () => {
+  const { development } = JSON.parse(readFileSync('eas.json', 'utf8')).build;
+  const allowsHttp = ({ manifest }) =>
+    manifest.manifest.application[0].$['android:usesCleartextTraffic'];
+  expect(allowsHttp(nativeFiles(development.env).android)).toBe('true');
+  expect(allowsHttp(android)).toBeUndefined();
 });
 
 test('iOS has no entitlement, not even for pushes, and asks for no private data', () => {
@@ -41,13 +55,10 @@ test('the English screens are not mirrored on a right-to-left phone', () => {
   });
 });
 
-test('a release build stops when the relay is not behind HTTPS', () => {
-  const { stderr } = runNode([require.resolve('expo/bin/cli'), 'config'], {
-    EXPO_NO_TELEMETRY: '1',
-    EXPO_OFFLINE: '1',
-    EAS_BUILD: 'true',
-    LEAPWRIGHT_STAND_INS: '0',
-    EXPO_PUBLIC_RELAY_URL: 'http://relay.example.com',
-  });
-  expect(stderr).toContain('Set EXPO_PUBLIC_RELAY_URL to an https:// address');
+test.each([
+  ['http://relay.example.com', 'Set EXPO_PUBLIC_RELAY_URL to an https:// address'],
+  ['https://relay.example.com', 'Set EXPO_PUBLIC_AI_PROVIDER'],
+])('a store build with only the relay %s stops', (EXPO_PUBLIC_RELAY_URL, message) => {
+  const build = { EAS_BUILD: 'true', EAS_BUILD_PROFILE: 'production', EXPO_PUBLIC_RELAY_URL };
+  expect(configWith(build).stderr).toContain(message);
 });

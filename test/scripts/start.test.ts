@@ -49,12 +49,45 @@ describe('npm start, before anything is installed', () => {
     expect(stderr).toMatch(new RegExp(`Port ${port} is already in use.* set ${name} `));
   });
 
+  test('notices a server that answers on localhost, though its own address could be bound', async () => {
+    const other = createServer();
+    await once(other.listen(0, '127.0.0.1'), 'listening');
+    const { port } = other.address() as AddressInfo;
+    const { stderr } = start({ HOST: '::1', PORT: String(port) });
+    other.close();
+    expect(stderr).toContain(`Port ${port} is already in use`);
+  });
+
   test('names an option that it does not know', () => {
     expect(start({}, '--fone')).toMatchObject({
       status: 1,
       stderr: expect.stringContaining('--fone'),
     });
   });
+});
+
+const inModule = (code: string) =>
+  runNode(['--input-type=module', '--eval', `${code}; process.exit()`]);
+
+test('a second start is refused while the first is still installing', () => {
+  const { stderr } = inModule(`
+    const { choosePorts } = await import('./bin/lib/ports.mjs');
+    Object.assign(process.env, { PORT: 0, APP_PORT: 0 });
+    process.env.PORT = (await choosePorts('127.0.0.1')).relay;
+    await choosePorts('127.0.0.1')`);
+  expect(stderr).toMatch(/Port \d+ is already in use/);
+});
+
+test('the app’s server refuses a backwards range, and goes on serving', () => {
+  writeFileSync(path.join(folder, 'index.html'), 'The whole app');
+  const { stdout } = inModule(`
+    const { serveApp } = await import('./bin/lib/app-server.mjs');
+    const server = await serveApp({ folder: ${JSON.stringify(folder)}, host: '127.0.0.1', port: 0 });
+    for (const [address, range] of [['/', 'bytes=5-2'], ['/coach?a=b.c', 'bytes=-3'], ['/gone.js', '']]) {
+      const reply = await fetch('http://127.0.0.1:' + server.address().port + address, { headers: { range } });
+      console.log(reply.status + ' ' + (await reply.text()));
+    }`);
+  expect(stdout.split('\n')).toEqual(['416 ', '206 app', '404 ', '']);
 });
 
 describe('serving a phone', () => {

@@ -3,7 +3,7 @@ import { backupText } from '@/core/backup/format';
 import { gatherBackup } from '@/services/backup/gather';
 import { importData, readBackup } from '@/services/backup/import';
 import { entriesOf, EVERY_LIST, LOCAL_NAMES } from '@/services/backup/portable';
-import { summarise } from '@/services/backup/summary';
+import { summarise, workNotIn } from '@/services/backup/summary';
 import { deleteAllData } from '@/services/backup/transfer';
 import { allowanceStore, consentStore, messageStore } from '@/services/records/coach';
 import { entitlementStore, profileStore } from '@/services/records/profile';
@@ -118,4 +118,16 @@ test('a summary gives the dates, and counts no deleted note', () => {
   expect(dates).toEqual({ started: '2026-11-02', lastActive: '2026-11-12', isEmpty: false });
   expect(counts).toContainEqual({ title: 'Messages', count: 37 });
   expect(counts).toContainEqual({ title: 'Coach’s notes', count: 2 });
+});
+
+test('work done later on the day of the export is named before an import replaces it', () => {
+  const device = fixtureExport();
+  expect(workNotIn(fixtureExport(), device)).toEqual([]);
+  device.actionsDone.push({ actionId: 'later', doneOn: '2026-11-12' });
+  device.rocks[0].status = 'done';
+  expect(workNotIn(fixtureExport(), device)).toEqual(['Actions done', 'Rocks']);
+
+  const newer = fixtureExport();
+  Object.assign(newer.offers[0], { price: 1200, updatedAt: '2026-12-01T12:00:00.000Z' });
+  expect(workNotIn(newer, fixtureExport())).toEqual([]);
 });

@@ -48,6 +48,10 @@ test.each<[keyof typeof IMPORT_PROBLEMS, string, string | Uint8Array]>([
   expect(await read(content)).toEqual(refusal(IMPORT_PROBLEMS[problem]));
 });
 
+test('a replacement character that the user really typed is no sign of a wrong encoding', async () => {
+  expect(await read(EXPORT_TEXT.replace('Pays monthly', '\ufffd'))).toMatchObject({ ok: true });
+});
+
 test('a file cut at any byte is called cut', async () => {
   const bytes = Buffer.from(EXPORT_TEXT.trimEnd());
   const places = fc.integer({ min: 24, max: bytes.length - 1 });
@@ -95,6 +99,14 @@ test.each<[string, (file: any) => unknown]>([
   [
     'In that file, “profile.leapDate” should be a date such as 2027-03-31.',
     (file) => (file.profile.leapDate = '2027-02-30'),
+  ],
+  [
+    'In masked name 1, “forms.0.words” is over the limit of 100.',
+    (file) => (file.formerNames[0].forms[0].words = 1e9),
+  ],
+  [
+    'In lead 1, “createdAt” should be a time such as 2027-03-31T18:30:00Z.',
+    (file) => (file.leads[0].createdAt = '2026-11-05T12:00:00+99:99'),
   ],
   ['The id “lead-1” is used twice: by lead 1 and lead 2.', (file) => (file.leads[1].id = 'lead-1')],
   ['In session 1, the id holds a broken character.', (file) => (file.sessions[0].id = '\ud83d')],

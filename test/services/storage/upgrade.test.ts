@@ -51,6 +51,14 @@ test('what needs no conversion is kept to the byte, and only caches go', async (
   expect([...disk.rows.keys()].filter((key) => /:g1:|cache\//.test(key))).toEqual([]);
 });
 
+test('a deleted note leaves no fingerprint, and an unsaved edit follows its note', async () => {
+  const [note] = oldExport().notes;
+  const values = await upgraded({ ...OLD, [`leapwright:g1:drafts/note/${note.id}`]: '"typed"' });
+  expect(values['notes/0']).not.toMatch(/traces|ewqnlx1sh1/);
+  expect(values[`drafts/note/${JSON.parse(values['notes/0'])[0].id}`]).toBe('"typed"');
+  expect(JSON.stringify(values)).not.toContain(note.id);
+});
+
 test('typing that a closing page left behind still reaches the upgraded data', async () => {
   await launchOn(OLD);
   expect(await storage.lease(1).update('drafts/late', () => '"kept"')).toMatchObject({ ok: true });
