@@ -2,8 +2,8 @@ import { readFileSync } from 'node:fs';
 
 import { runNode } from './run-node';
 
-const configWith = (env: Record<string, string>) =>
-  runNode([require.resolve('expo/bin/cli'), 'config', '--type', 'introspect', '--json'], {
+const configWith = (env: Record<string, string>, ...flags: string[]) =>
+  runNode([require.resolve('expo/bin/cli'), 'config', ...flags], {
     EXPO_NO_TELEMETRY: '1',
     EXPO_OFFLINE: '1',
     LEAPWRIGHT_STAND_INS: '0',
@@ -11,7 +11,8 @@ const configWith = (env: Record<string, string>) =>
   });
 
 /** The native files as `expo prebuild` would write them, after every plugin has run. */
-const nativeFiles = (env = {}) => JSON.parse(configWith(env).stdout)._internal.modResults;
+const nativeFiles = (env = {}) =>
+  JSON.parse(configWith(env, '--type', 'introspect', '--json').stdout)._internal.modResults;
 
 const { ios, android } = nativeFiles();
 
