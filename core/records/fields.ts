@@ -2,6 +2,7 @@ import { z } from 'zod';
 
 import { fromCents, MAX_MONEY, toCents } from '@/core/money/amount';
 import { MONEY_PROBLEMS } from '@/core/money/parse';
+import { characterCount, tooLongBy } from '@/core/text/characters';
 import { withThousands } from '@/core/text/counts';
 
 export const idField = z.string().min(1).max(100);
@@ -22,14 +23,19 @@ export const moneyField = z
   .max(MAX_MONEY, MONEY_PROBLEMS.tooLarge)
   .refine((amount) => fromCents(toCents(amount)) === amount, MONEY_PROBLEMS.decimals);
 
-export const textField = (limit: number) =>
-  z
-    .string()
-    .trim()
-    .max(limit, `Too long: the limit is ${withThousands(limit)} characters.`);
+const withinLimit = (maximum: number) => (text: string, context: z.RefinementCtx) => {
+  if (tooLongBy(text, maximum) === 0) return;
+  const message =
+    characterCount(text) > maximum
+      ? `Too long: the limit is ${withThousands(maximum)} characters.`
+      : 'Too long to store: some emoji and marks take extra room.';
+  context.addIssue({ code: 'too_big', type: 'string', inclusive: true, maximum, message });
+};
+
+export const textField = (limit: number) => z.string().trim().superRefine(withinLimit(limit));
 
 export const requiredText = (limit: number, whenBlank: string) =>
-  textField(limit).min(1, whenBlank);
+  z.string().trim().min(1, whenBlank).superRefine(withinLimit(limit));
 
 export function wholeField(least: number, most: number) {
   const message = `Enter a whole number from ${least} to ${most}.`;

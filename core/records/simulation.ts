@@ -16,7 +16,7 @@ const transcriptField = z
   .array(
     chatMessageSchema
       .pick({ id: true, sessionId: true, role: true, at: true, status: true, flagged: true })
-      .extend({ text: z.string().max(4000) }),
+      .extend({ text: textField(4000) }),
   )
   .max(1 + 2 * CALL_TURNS.most);
 

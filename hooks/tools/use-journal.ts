@@ -2,6 +2,7 @@ import { useState } from 'react';
 import { useWatch } from 'react-hook-form';
 
 import { journalFormSchema, type JournalEntry } from '@/core/records/journal';
+import { characterCount } from '@/core/text/characters';
 import { entryOn, promptFor } from '@/core/tools/journal';
 import { useNeedsCare } from '@/hooks/care/use-needs-care';
 import { recordDraftKey, useRecordForm } from '@/hooks/form/use-record-form';
@@ -47,6 +48,6 @@ export function useEntryForm(opened: JournalEntry | undefined) {
     prompt: entry?.prompt ?? promptFor(date),
     today,
     date,
-    length: body.trim().length,
+    length: characterCount(body),
   };
 }

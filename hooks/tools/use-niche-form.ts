@@ -7,6 +7,7 @@ import {
   type Niche,
   type NicheDetails,
 } from '@/core/records/niche';
+import { tooLongBy } from '@/core/text/characters';
 import { fieldsReplaced, readSuggestions } from '@/core/tools/niche-suggestions';
 import { nicheRequest } from '@/core/tools/requests';
 import { useCoachRequest } from '@/hooks/coach/use-coach-request';
@@ -37,7 +38,7 @@ export function useNicheForm(niche: Niche | undefined) {
   async function ask() {
     const notes = form.getValues();
     // Blank notes are fine to ask with, so only a field that is too long is checked.
-    const tooLong = NICHE_FIELDS.filter((field) => notes[field].trim().length > NICHE_FIELD_CHARS);
+    const tooLong = NICHE_FIELDS.filter((field) => tooLongBy(notes[field], NICHE_FIELD_CHARS) > 0);
     if (tooLong.length > 0) return void form.trigger(tooLong, { shouldFocus: true });
     const answer = await coach.ask(nicheRequest(notes, seller));
     if (!answer) return;

@@ -1,6 +1,7 @@
 import type { Day } from '@/core/days';
 import { ENTRY_CHARS, type EntryDetails, type JournalEntry } from '@/core/records/journal';
 import { fail } from '@/core/result';
+import { tooLongBy } from '@/core/text/characters';
 import { joined } from '@/core/text/lines';
 import { entryOn } from '@/core/tools/journal';
 import { today } from '@/services/clock';
@@ -39,7 +40,7 @@ export const addEntry = (id: string, prompt: string, details: EntryDetails, date
     if (!entries.ok) return entries;
     const existing = entryOn(date, entries.value);
     const body = joined([existing?.id !== id && existing?.body, details.body], '\n\n');
-    if (body.length > ENTRY_CHARS) return fail('too-large');
+    if (tooLongBy(body, ENTRY_CHARS) > 0) return fail('too-large');
     const saved = await (existing
       ? rewrite(existing.id, { ...details, body })
       : journalEntryStore.add({ ...details, id, date, prompt }));

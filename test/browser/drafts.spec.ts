@@ -42,21 +42,20 @@ test('a draft keeps its day and its quarter, and its list shows it', async ({ pa
   await expect(shown(page, 'Unsaved changes')).toHaveCount(0);
 });
 
-async function addOfferFor(page: Page, who: string) {
+async function addOfferFor(page: Page, who: string, taps: (string | RegExp)[]) {
   await visit(page, '/tools/offers/new');
   await fillOffer(page, `Help for ${who}`);
-  await tap(page, /^Add a niche|^Niche/);
-  if (await page.getByRole('dialog').count()) await tap(page, 'Add a niche');
+  for (const name of taps) await tap(page, name);
   await field(page, 'Who do you serve?').fill(who);
   await save(page);
   await save(page);
 }
 
 test('a message’s draft keeps its links, and its niche follows the offer', async ({ page }) => {
-  await addOfferFor(page, 'Bakers');
+  await addOfferFor(page, 'Bakers', [/^Add a niche/]);
   await visit(page, '/tools/outreach/new');
   await field(page, 'Message').fill('Hello');
-  await addOfferFor(page, 'Vets');
+  await addOfferFor(page, 'Vets', ['Niche: No niche', 'Add a niche']);
   await visit(page, '/tools/outreach/new');
   await expect(button(page, 'Niche: Bakers')).toBeVisible();
   await tap(page, 'Offer: Help for Bakers');
