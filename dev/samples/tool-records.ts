@@ -44,7 +44,7 @@ export function sampleToolRecords(calendar: Calendar) {
   const offers = tools.offers.map(({ on, ...offer }): Offer => ({
     ...offer,
     nicheId,
-    billing: 'once',
+    billing: offer.id === checkUp?.id ? 'once' : 'monthly',
     updatedAt: moment(on),
   }));
   const brandScripts: BrandScript[] = [
