@@ -76,6 +76,24 @@ describe('a small model', () => {
     expect(prompts[0].length).toBeLessThan(1900);
   });
 
+  test('cannot put the job at risk unless the user proposed it', async () => {
+    const replies = [{ ...GOOD, nextStep: 'Tell your boss about the business.' }, GOOD];
+    expect(await end('small', replies).ending).toEqual(GOOD);
+    const messages = [{ role: 'user', text: 'I will tell my boss.' }];
+    expect(await end('small', replies, { messages }).ending).toEqual({
+      summary: 'You set a price. You said: “I will tell my boss.”',
+      nextStep: replies[0].nextStep,
+    });
+  });
+
+  test.each([
+    ['We talked about pricing and it is fine.', 'We talked about pricing.'],
+    ['We agreed on a price.', 'You said: “What should I charge?”'],
+  ])('gives only the subject in %j, and a step that is the user’s', async (said, summary) => {
+    const replies = [{ summary: said, nextStep: 'We will look together.' }, GOOD];
+    expect(await end('small', replies).ending).toEqual({ ...GOOD, summary });
+  });
+
   test('cannot bring in a figure or a name', async () => {
     const invented = {
       summary: 'You set a price. You have 9,000 saved.',
