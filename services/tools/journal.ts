@@ -1,5 +1,5 @@
 import type { Day } from '@/core/days';
-import { ENTRY_CHARS, type EntryDetails, type JournalEntry } from '@/core/records/journal';
+import { ENTRY_CHARS, type EntryDetails } from '@/core/records/journal';
 import { fail } from '@/core/result';
 import { tooLongBy } from '@/core/text/characters';
 import { joined } from '@/core/text/lines';
