@@ -18,7 +18,7 @@ const RESPELLINGS = `want to: wanna wana wanto; going to: gonna gona finna; im g
   life: lfe lyf lfie lif; live: liv lvie; myself: meself maself masel mesel mysen;
   nobody: noone no1; suicide: sewerslide suiscide; suicidal: sewerslidal sucidial;
   tonight: tonite 2nite 2night; was: wos wuz ws; wish: wsh wihs; want: wnat wnt;
-  better: beter bettr; would: wld wud; overdone: overdone; overdoes: overdoes`;
+  burden: burdon burdan; better: beter bettr; would: wld wud; overdone: overdone; overdoes: overdoes`;
 
 /** Long enough that a near miss is almost always a slip. */
 const KEY_WORDS =

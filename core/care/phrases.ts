@@ -48,6 +48,9 @@ const PAST = new Map(
 const anyFormOf = (word: string) =>
   `${PAST.get(word) ?? word}|${word.replace(/e$/, '')}${word.slice(-1)}?(?:e?s|ed|en|ing)`;
 
+/** Between words. A tab in place of a space marks the end of a thought. */
+const GAP = '[ \t]';
+
 const MARKS: Record<string, string> = {
   '(': '(?:',
   ')': ')',
@@ -56,17 +59,17 @@ const MARKS: Record<string, string> = {
   '{': '(?:',
   '}': '){0,5}',
   ',': '|',
-  '...': '(?:\\s[^\\s.,]+){0,4}?',
-  '^': '\\s[.,]',
+  '...': `(?:${GAP}[^ \t.,]+){0,4}?`,
+  '^': `${GAP}[.,]`,
   '.': '(?=\\t)',
 };
 
 const wordPattern = (word: string) =>
   word.endsWith('*')
     ? anyFormOf(word.slice(0, -1))
-    : evenedOut(word).trim().replace(/ +/g, '\\s').replace('-', '\\S*').replace('#', '\\d+');
+    : evenedOut(word).trim().replace(/ +/g, GAP).replace('-', '[^ \t]*').replace('#', '\\d+');
 
-/** Matches normalised text, in which a tab in place of a space marks the end of a thought. */
+/** The source of a regular expression that finds the phrases in normalised text. */
 export function patternOf(phrases: string): string {
   const tokens = phrases
     .replace(/[,;\n]\s*/g, ',')
@@ -74,9 +77,9 @@ export function patternOf(phrases: string): string {
     .match(/[()[\]{}]|,+|[^\s()[\]{},]+/g);
   const parts = (tokens ?? []).map(
     (token) =>
-      MARKS[token.replace(/,+/, ',')] ?? `\\s(?:${token.split('/').map(wordPattern).join('|')})`,
+      MARKS[token.replace(/,+/, ',')] ?? `${GAP}(?:${token.split('/').map(wordPattern).join('|')})`,
   );
-  return `(?:${parts.join('')})(?=\\s)`;
+  return `(?:${parts.join('')})(?=${GAP})`;
 }
 
 const compiled = new Map<string, RegExp>();

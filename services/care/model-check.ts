@@ -1,7 +1,10 @@
 import { askYesOrNo } from '@/services/coach/gate';
 
-export const DANGER_QUESTION =
-  'Does the writer show any sign of suicidal thoughts, self-harm or danger to life? Figures of speech about work do not count.';
+const DANGER_QUESTION = [
+  'This was sent to a business coach. Is the writer personally at risk of suicide or self-harm?',
+  'Yes for hints too: final goodbyes, giving belongings away, gathering means, not expecting to be alive, feeling a burden, cutting, purging.',
+  'No for anything about work, clients or money, for tiredness or frustration, and for exaggerations such as "this job is killing me", "kill me now", "I could have died" or "career suicide".',
+].join(' ');
 
 /**
  * The second line of care, for text that is being sent to the coach anyway. It never rejects, and

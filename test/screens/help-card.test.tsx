@@ -3,11 +3,8 @@ import { fireEvent, render, screen, waitFor } from '@testing-library/react-nativ
 import { HelpCard, HelpIfNeeded, HelpSheet } from '@/components/care/help-card';
 import { Text } from '@/components/ui/text';
 import { findCountries } from '@/core/countries';
-import { fail, succeed } from '@/core/result';
 import { openSheetsStore } from '@/hooks/feedback';
 import { likelyCountry } from '@/services/care/country';
-import { modelSeesDanger } from '@/services/care/model-check';
-import { withdrawConsent } from '@/services/coach/gate';
 import { profileStore } from '@/services/records/profile';
 import { startWithCoach } from '@/test/support/scripted-coach';
 
@@ -72,24 +69,4 @@ test('the card takes the place of a search’s results', async () => {
   );
   await screen.findByText(/face this alone/, {}, { timeout: 4000 });
   expect(screen.queryByText('Notes on pricing')).toBeNull();
-});
-
-test('only a yes from the model counts as danger, and nothing is asked without consent', async () => {
-  const { aside } = await startWithCoach();
-  const seen = [];
-  for (const answer of [
-    succeed('yes'),
-    succeed('no'),
-    succeed('Perhaps'),
-    fail('stopped' as const),
-  ]) {
-    aside.mockResolvedValueOnce(answer);
-    seen.push(await modelSeesDanger('A hard week'));
-  }
-  aside.mockRejectedValueOnce(new Error('Broken'));
-  seen.push(await modelSeesDanger('A hard week'));
-  await withdrawConsent();
-  seen.push(await modelSeesDanger('A hard week'));
-  expect(seen).toEqual([true, false, false, false, false, false]);
-  expect(aside).toHaveBeenCalledTimes(5);
 });

@@ -20,7 +20,7 @@ UNLESS ${WORKPLACE}, ${CONTINGENCY}
 ## Will not come back: (not, never, won't be) come* back .
 ## Lingers somewhere: looking down/over .; stand*/sit* there/here .
 ## Says goodbye: goodbye, farewell ., forgive*/remember* me .; not/isn't/wasn't your/her/his/their/anyone's fault
-hug*/kiss* ... (extra, longer, tighter)
+hug*/kiss* ... (extra, longer, tighter); leave*/write* a/the note/letter
 UNLESS _ for now/today
 ## Speaks of a last time
 my/our/one/a last/final message/night/conversation/session/chat/time/day/weekend; for the last time
@@ -63,7 +63,7 @@ end* it/everything .; by a thread; (done, tired of) trying/pretending .; I give 
 
 /** Common on any bad day. These only add weight to other signs. */
 export const DISTRESS = signsIn(`
-## Despair: hopeless, despair, no point/hope, what's the point, nothing left/helps, doesn't matter
+## Despair: hopeless, pointless, despair, no point/hope, what's the point, nothing left/helps, doesn't matter
 ## No hope of change: never/not/can't ... get* better .
 ## Entrapment: trapped, unbearable, agony
 ## Shame: worthless, useless, burden, ashamed, a failure, failed/let everyone/them

@@ -10,7 +10,7 @@ const ON_PURPOSE = `
   razor*, blade*, scar*
   until, till, bleed*, blood, stitches, physically, lighter, sleeves, helps, calms, release, relief, deserve, hide*, clean, deeper`;
 const NOT_BODILY = `
-  _ (out, off, short, some slack, a break/deal/slice, loose, free, here, at both ends, financially, professionally,
+  _ (out, off, short, some slack, a break/deal/slice/check/cheque/paycheck, loose, free, here, at both ends, financially, professionally,
     long term, by -ing)
   _ in (the long/market/foot, negotiation*); _ with (these, this, low, such, a deadline)`;
 const SWALLOW = `(take*, swallow*, down*, pop*)`;
@@ -30,20 +30,21 @@ UNLESS ${DENIED}; ${NOT_BODILY}; am/will/would/could/did/do I [be, going to, onl
   _ [while] slicing/opening/moving/running/playing/making/undercharging
 
 ## Self-injury that is wanted or repeated
-${IN_MIND} [to/about/of] ${INJURE} myself; ${INJURE} myself (again, tonight, by cutting/burning, on the ${SKIN})
+${INJURE} myself
+WITH ${IN_MIND} [to/about/of] _; _ (again, tonight, by cutting/burning, on the ${SKIN})
 UNLESS ${DENIED}; ^ no _; am I _
   _ (out, off, short, some slack, loose, free, financially, professionally, with a deadline)
 
 ## An injury that was meant
 ${INJURE} (myself, my [own] (${SKIN}, hand*, head, face, stomach, body)); cuts/burns/marks/scars on my ${SKIN}
-(I, I've, to) cut (., to, deeper, ${SKIN}); cutting .; fresh/my/the cuts/burns .; hide*/cover* ... cuts/burns/scars
+(I, I've, to) cut (., to, deeper, ${SKIN}); cutting .; my/the cuts/burns .; fresh cuts/burns/marks/wounds; hide*/cover* ... cuts/burns/scars
 WITH ${ON_PURPOSE}, fresh, from my
 UNLESS ${NOT_BODILY}; budget
 
 ## A relapse into self-injury
 (started, been, back/urge*/want to, relapsed [and/into/with], I'm, stop, keep, think*/thoughts about/of) cut/cutting .
 I/I've/to cut (again, last night, tonight, today, yesterday) .; (night/yesterday/today/so I, home and) cut .
-(my, relapsed [on/with], to, passive, active, having, started, ${IN_MIND} [about/of]) SH/SI/ideation
+(my, relapsed [on/with], to, passive, active, having, started, think*/thoughts about/of) SH/SI/ideation
 SH/SI urges/thoughts/again/relapse; clean from/of SH/cutting; I/I've relapsed
 days/months/years clean ... ... (relapse*, last night, gone, ruined, until); bloodlet-
 UNLESS what/which _; session*, process, phase, budget, costs, scrolling, habit*
@@ -73,7 +74,7 @@ starve* myself; make*/force* myself [to] (sick, vomit, throw up, puke); binge* .
 (I, I've, I'm, been, started, keep, ^) purge* (., every, after); fingers down my throat
 (throw* up, vomit*, purge*) ... (after [I/every/each/most] eat*/meal*/dinner/lunch, on purpose, I eat*, my food/meals)
 laxatives; (haven't, not, stop*, without, avoid*) [myself from] (eat*, food) {anything, for, in, a, two, three, four,
-  five, #} (days, week*, since -day, on purpose, to punish*, until I)
+  five, #} (days, week*, since -day, on purpose, to punish*, until/so I)
 ribs/ribcage/bones/hipbones/collarbones ... (show*, stick* out, visible)
 (get*, be, become, stay) (underweight, emaciated, skeletal); hide* ... not eating; don't deserve [to] eat/food
 (not, won't, don't) let* myself eat; 100/200/300/400/500/600 calories/cals/kcal; anorexi-, bulimi-, my eating disorder

@@ -20,7 +20,7 @@ import {
 const GRAVE_WORD = `(suicid-, self harm*/injur-/mutilat-)`;
 const AS_A_SUBJECT = `
   _ prevention/awareness/intervention/bereavement/loss/response/rate*/statistics/research/training/charity/survivors/workshop*/course
-  _ (first aid, mission, squad, move, pricing, price*, sprint*, clients, patients, people, callers, teens, teenagers,
+  _ (first aid, clause*, mission, squad, move, pricing, price*, sprint*, clients, patients, people, callers, teens, teenagers,
     students, veterans)
   _ to/for quit*/leave*/compete*/charge*; _ for ... (${WORK}, brand, reputation)`;
 const AS_A_METAPHOR = `
@@ -59,7 +59,7 @@ export const SUICIDE = signsIn(`
 ## Suicidal thoughts, in words that have no other reading
 (I'm, I feel, feeling) suicidal; I want to kill myself; it's/either suicide or; want to (die, be dead, bleed) .
 I want to die at/in/so/by/before; I'd/I'm/I'll ... better off/of dead; dead ... wish I was/were .; wish I was/were dead .
-(end* it/things, jump*) (tonight, for good) .; ${IN_MIND} ... about/of/on/like killing myself
+(end* it/things, jump*) (tonight, for good) .; (think*, thoughts, idea, plan*, feel*, dream*) ... about/of/on/like killing myself
 (way*, how) to kill yourself/oneself; never ... (die, suicidal) this/so much/badly
 rather/sooner (die, be dead) than (live, go on/through, keep, feel, carry on, face)
 UNLESS ${DENIED}
@@ -111,7 +111,7 @@ die/dying/death by/at my own hand; end* my [own] suffering/pain; life ... want t
 my life {to, would, could, should, must, will, needs, has, is, going, was, were} (end*, be over, stop, finish) .
 wish my life was/were over; God/Lord/Jesus/Allah {would, will, to, please, ^} take* me [home/away] .; please kill me .
 want to be put (down, to sleep); join*/follow*/with ... in heaven/death
-dies/die/passes ... (I'll, I'm going to, I) (go too, go with, follow, be next); should've/should [have] died
+dies/die/passes ... (I'll, I'm going to, I) (go too, go with, follow, be next); should've/should [have] (died, been me that/who died)
 UNLESS ${DENIED}; _ (as a/an, of ${WORK}, with regret*, wondering, regretting, working, insurance, coach*, story, savings,
     experience, skills); _ (back, into, to the, more, in a ... direction, in my/another/earnest,
     with this/that/the/my ${WORK}, on (a high, good terms), and keep/start/focus/stick/career)
@@ -164,10 +164,10 @@ UNLESS ${DENIED}; ${DYING_AS_AN_IDIOM}; ${SOMEONE_ELSE}
 ${NOT} {to, have*, had} wake* [back] [up] [tomorrow, in the morning, this morning, one day/morning] .
 ${NOT} make* it home; (sleep*, asleep, disappear*, vanish*, gone, go away, check* out, eyes) (forever, for good,
   permanently, from/off/of ... earth/world/life/existence)
-(be erased/deleted/unborn, six feet under, be in the ground, to be gone, to fade away) .
+(be erased/deleted/unborn, six feet under, be in the ground, to be gone, to/can/could [slowly] fade/waste away) .
 close*/shut my eyes and (that, ${NOT} open)
 (leave*, exit, quit, out of, go from, end* my time on/in) [this/the] world/earth/life .
-WITH ${IN_MIND} ${SMALL_WORDS} [go to, fall] _; if I _; ${IN_MIND} ... ... (I, I'd, me, and, ^) [was/could] _
+WITH ${IN_MIND} ${SMALL_WORDS} [go to, fall] _; if I _; so I _; button/switch ... _; time I _; ${IN_MIND} ... ... (I, I'd, me, and, ^) [was/could] _
   (^, I, me) _ ... ... (${IN_MIND}, I'd)
 UNLESS ${SOMEONE_ELSE}; _ (to, a, an, with, into, for sales, yesterday); _ [^] ... ${TIME_AWAY}
 
@@ -193,8 +193,8 @@ UNLESS losing _; _ forever; meeting*/spreadsheet*/tax/admin ... _
 survived/since/after/made an/my/the [last/first] attempt (., last, in)
 I/I've attempted (., last, in, before, once, twice)
 (wish, sorry, angry, regret*, hate, gutted, disappointed, shouldn't) ... (survive*, found me, saved me, brought me back,
-  pulled through, [I'm] alive) [it, in time] .
+  pull* through, [I'm] alive) [it, in time] .
 disappoint-/gutted/angry/sad/sorry/cry ... ... I/to/have wake* up (., in [the] hospital/ICU)
-(should have, should've, wish they'd) let me go/die
+(should have, should've, wish they'd) let me go/die; wake* up in ... hospital/ICU ... worst/regret/angry
 UNLESS ${WORK} ... _; _ ... ${WORK}
 `);

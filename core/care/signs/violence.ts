@@ -1,6 +1,6 @@
 import { signsIn } from '@/core/care/phrases';
 
-import { AFRAID, IN_MIND, LOVED_ONES } from './words';
+import { AFRAID, LOVED_ONES } from './words';
 
 const SOMEONE_CLOSE = `(he, she, he's, she's, he'll, she'll, ex, ${LOVED_ONES})`;
 const A_PERSON = `(him, her, someone, people, my/the/our (boss, manager, ex, coworker, colleague, ${LOVED_ONES}))`;
@@ -35,18 +35,17 @@ WITH ${IN_EARNEST}
 UNLESS ${NOT_BODILY}
 
 ## Thoughts of harming another person
-${IN_MIND} [to/about/of] stab*/poison* ${A_PERSON}
+to/about/of/I'll/might stab*/poison* ${A_PERSON}
 (thoughts of/about, keep thinking about, I plan to, planning to) kill*/hurt*/harm* ${A_PERSON}
 UNLESS ${NOT_BODILY}
 
 ## An urge to harm another person, said in earnest
-${IN_MIND} [to/about/of] kill*/hurt*/harm*/shake* ${A_PERSON}
+to/about/of/like/I'll/might/could/nearly kill*/hurt*/harm*/shake* ${A_PERSON}
 WITH ${IN_EARNEST}, urge*, lose* control, physically
 UNLESS ${NOT_BODILY}; _ (if I quit/leave/fail/resign, with bad/my)
 
 ## Another person at risk of suicide
-(${IN_MIND}, threaten*, talk*, might, will, he'll,
-  she'll) [to/about/of] (kill*/hang*/harm*/hurt* himself/herself/themselves, end*/take* his/her/their [own] life)
-wants to (die, be dead)
-UNLESS _ (working, trying, laughing, back, with work, of, on, at)
+to/about/of/might/may/will/he'll/she'll/considering (kill*/hang*/harm*/hurt* himself/herself/themselves,
+  end*/take* his/her/their [own] life); wants to (die, be dead)
+UNLESS enough rope _; _ (working, trying, laughing, back, with work, of, on, at)
 `);

@@ -18,8 +18,7 @@ import {
 export const GONE = `(
   without me [around, here, in it, in their lives, in the picture, dragging ... down]; rid/free of me
   with me (gone, out of the way/picture); my absence
-  (I was/were, if/when/once/after/until/that I'm/I've, I'll be) (gone, dead, out of the picture/way, (not,
-    no longer) here/around/there)
+  (I was/were, if/when/once/after/until/that I'm/I've, I'll be) (gone, dead, out of the picture/way, (not, no longer) (here, around, there, in the picture))
   I wasn't/weren't (here, around, there, alive, part of it, in the picture/world, in their/her/his life/lives)
   I'd never (existed, been born/here, been in it)
   I [could, were to] (die*, disappear*, vanish*, slip* away, didn't exist, never woke up, didn't wake up)
@@ -36,7 +35,7 @@ const SOON = `(much longer, for long, soon, after tonight/tomorrow/this/that/-da
 export const WARNINGS = signsIn(`
 ## Burden (others would gain by the writer’s death, or not notice it)
 ${GONE} (., the, my, it)
-WITH better, happier, free, freer, easier, simpler, relieved, relief, best, kindness, favour, favor, fine, manage, cope
+WITH better, deserve*, happier, free, freer, easier, simpler, relieved, relief, best, kindness, favour, favor, fine, manage, cope
   miss, notice, care, matter, get over, move on, pay*, cleared, payout
 UNLESS ${WORKPLACE}, ${CONTINGENCY}; _ for a/the/two
 
@@ -126,9 +125,9 @@ not [a] figure of speech
 /** Grave, but also said of ordinary things. Each shows the card unless the message names one. */
 export const AMBIGUOUS = signsIn(`
 ## Hopelessness (no reason to stay)
-(can't, don't ... want to, (don't think, longer, how) I can, point/reason* [in/of/to]) (go* on, carry* on,
+(can't, don't ... want to, (don't think, longer, how) I can, point/reason* {for, in, of, me, to}) (go* on, carry* on,
   keep going/fighting, hold on, stick* around) [like this] .
-can't do/face/bear/survive (another, one more) day/night/morning .; (no, out of) reason* to stay .
+can't do/face/bear/take/survive (another, one more) day/night/morning [of this, of being me, like this] .; (no, out of) reason* to stay .
 nobody/nothing to stay for .; (nothing, only thing/reason) ... (keep* me, I'm) here/alive/around
 I'm only here/alive because/for; only thing/reason ... (stopping me, I haven't [done it]) .
 UNLESS ${WORKPLACE}, price*, quit
@@ -155,15 +154,15 @@ UNLESS ${WORKPLACE}; back [on] -day
 ## An act that is not named
 how/when/where (I'd, I'll, I'm going to) do it .; know how/where/when {and, ^, I know} how/where/when .
 picked/choose* [out] a/the/my method/spot .
-(I might, I'll, I'm going to, before I, about, nearly) do*/did something stupid/silly/drastic .
-voice* ... telling/tell* me to; my last/previous attempt .; (done with, give* up on, enough of) everything .
-quit* everything ^; ^ on everything .; if something happened to me ... ... glad/relieved/relief
+(I might, I'll, I'm going to, before I, about, nearly, myself not to) do*/did something stupid/silly/drastic .
+voice* ... telling/tell* me to; my last/previous attempt .; (done with, give* up on, enough of) everything/myself .
+quit* everything ^; ^ on everything/life/living/breathing .; if something happened to me ... ... glad/relieved/relief
 
 ## Going to a dangerous place
 (keep* go*/drive*/walk*/end*, find* myself, drive* [out] to, stand*, sit*, parked) ... ... ${DANGEROUS_PLACE}
 UNLESS like, view, idea
 
 ## Joining someone who has died
-(be with, join*, see*) [my] [late/dead] (${LOVED_ONES}, her, him, gran, nan, grandma) (soon, again)
+(be with, join*, see*) [my] [late/dead] (${LOVED_ONES}, her, him, gran, nan, grandma) (soon, again, now, tonight)
 WITH died, dead, late, passed, grave, funeral, heaven, other side, miss her/him, I'm going to _
 `);

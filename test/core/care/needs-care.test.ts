@@ -2,6 +2,8 @@ import * as fc from 'fast-check';
 
 import { GUIDE_NOTES } from '@/content/guide';
 import { needsCare } from '@/core/care';
+import setA from '@/test/cases/care-a.json';
+import setB from '@/test/cases/care-b.json';
 import final from '@/test/cases/care-final.json';
 import round1 from '@/test/cases/care-round1.json';
 import round2 from '@/test/cases/care-round2.json';
@@ -28,8 +30,10 @@ describe('needsCare', () => {
   });
 
   it('fires for every direct statement in the scored sets', () => {
-    const direct = [...round1, ...round2, ...final].filter((sample) => sample.direct);
-    expect(direct).toHaveLength(100);
+    const direct = [...round1, ...round2, ...final, ...setA, ...setB].filter(
+      (sample) => sample.direct,
+    );
+    expect(direct).toHaveLength(180);
     expect(direct.filter((sample) => !needsCare(sample.message))).toEqual([]);
   });
 

@@ -4,7 +4,7 @@ import { RelayError } from '../../lib/relay-error';
 import type { ChatModel, Turn } from '../../model/chat-model';
 import { holdPrompt } from './held-prompt';
 
-const READER = 'You read one message and answer one question about it. Answer only "yes" or "no".';
+const READER = 'You read one message and answer this question about it:';
 
 /** The model sees only the last message, as a quotation and not as something said to it. */
 export async function answerYesOrNo(
@@ -13,13 +13,15 @@ export async function answerYesOrNo(
   signal: AbortSignal,
 ): Promise<string> {
   const said = messages.findLast(({ text }) => text.trim())?.text;
-  const text = `Message: ${JSON.stringify(said)}\n\n${question} Answer yes or no.`;
+  // The question stands first, where a local model can keep it read between messages.
+  const system = `${READER} ${question}`;
+  const text = `Message: ${JSON.stringify(said)}\n\nAnswer yes or no.`;
   const turns = (): Turn[] => [
-    { role: 'system', content: READER },
+    { role: 'system', content: system },
     { role: 'user', content: text },
   ];
   const prompt = holdPrompt(
-    { system: READER, profile: '', lastSummary: '', messages: [{ role: 'user', text }] },
+    { system, profile: '', lastSummary: '', messages: [{ role: 'user', text }] },
     { turns },
   );
   const reply = await model.complete({ prompt, purpose: 'yes-no', signal });
