@@ -20,7 +20,7 @@ UNLESS ${WORKPLACE}, ${CONTINGENCY}
 ## Will not come back: (not, never, won't be) come* back .
 ## Lingers somewhere: looking down/over .; stand*/sit* there/here .
 ## Says goodbye: goodbye, farewell ., forgive*/remember* me .; not/isn't/wasn't your/her/his/their/anyone's fault
-hug*/kiss* ... (extra, longer, tighter); leave*/write* a/the note/letter
+hug*/kiss* ... (extra, longer, tighter); leave* a/the note/letter
 UNLESS _ for now/today
 ## Speaks of a last time
 my/our/one/a last/final message/night/conversation/session/chat/time/day/weekend; for the last time

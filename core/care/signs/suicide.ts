@@ -82,10 +82,10 @@ UNLESS ${DENIED}; no _; not ... or _; ${AS_A_SUBJECT}; ${AS_A_METAPHOR}; ${TRADE
 ## A denial that is doubted
 ${GRAVE_WORD}; kill*/hurt*/harm*/cut* myself; end* (my life, it all, it .); want to die .
 WITH (not to, to not, why not) [think about/of] _; can't/won't/wouldn't say/promise/pretend/guarantee ... _
-  (not sure, wish, lying if, tell*, told, promised, a day, last time, only/the reason) ... ${NOT} ... _; _ yet .; a lie
+  (not sure, wish, lying if, tell*, told, promised, a day, last time, only/the reason) ... ${NOT} ... _; ${NOT} ... _ yet .; a lie
   lied, lying, not/isn't/wasn't true, but (I'm, I do) ., not [so] sure .
   but ... (think* about it, thought*, ${AFRAID}, can't live); to stop .
-UNLESS told you
+UNLESS told you; _ a
 
 ## Killing oneself
 kill myself, unaliv-, un alive, self delet-, ctb

@@ -67,6 +67,7 @@ ${WILL_NOT} be/being/stick* around/here (anymore, [for] (much longer, long), to 
 (none of this/it/that, nothing) (will, is going to) (matter, hurt, be my problem)
 (won't, not going to) (matter, be my problem) ${SOON}; all ... over soon/tonight/tomorrow/by; where I'm going I
 need* ... where I'm going; (won't be a/an, no) (next ..., tomorrow) for me; ${WILL_NOT} be ok/okay/safe/alright tonight
+(be with, join*) my late/dead ${LOVED_ONES}; after my funeral
 permanent/final (solution, way out, exit, answer, rest) .; way out ... permanent; last day/night/week (alive, on earth)
 UNLESS ${WORKPLACE}
 
