@@ -33,7 +33,7 @@ UNLESS ${DENIED}; ${NOT_BODILY}; am/will/would/could/did/do I [be, going to, onl
 ${INJURE} myself
 WITH ${IN_MIND} [to/about/of] _; _ (again, tonight, by cutting/burning, on the ${SKIN})
 UNLESS ${DENIED}; ^ no _; am I _
-  _ (out, off, short, some slack, loose, free, financially, professionally, with a deadline)
+  _ (out, off, short, some slack, a break/paycheck, loose, free, financially, professionally, with a deadline)
 
 ## An injury that was meant
 ${INJURE} (myself, my [own] (${SKIN}, hand*, head, face, stomach, body)); cuts/burns/marks/scars on my ${SKIN}
