@@ -21,7 +21,7 @@ import { useTick } from '@/hooks/journey/use-tick';
 import { useTextScale } from '@/hooks/ui/use-text-scale';
 
 /** In points of ordinary text. In a shorter window the figures would push the main button out of view. */
-const ROOMY_HEIGHT = 740;
+const ROOMY_HEIGHT = 760;
 
 export default function HomeRoute() {
   const { greeting, state, countdown, momentum, journey, status, lines } = useHome();

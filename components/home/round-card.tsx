@@ -18,7 +18,7 @@ const PARTS = {
 
 /** Takes the place of today's actions once the journey is finished. */
 export function RoundCard() {
-  const { status, tasks, tick, open } = useWeeklyRound();
+  const { status, tasks, isReviewDay, isReviewed, tick, open } = useWeeklyRound();
   const next = tasks.find(({ done }) => !done);
   return (
     <Card raised gap="sm" style={styles.card}>
@@ -46,6 +46,7 @@ export function RoundCard() {
               <Checkbox
                 label={`${PARTS[task.part].name}: ${task.title}`}
                 checked={task.done}
+                disabled={task.part === 'review' && isReviewed}
                 onChange={(done) => tick(task, done)}
               />
               <Text
@@ -67,7 +68,13 @@ export function RoundCard() {
             {next?.detail ?? 'A fresh one starts with the new week.'}
           </Text>
         </Stack>
-        {next && <Button label={PARTS[next.part].button} onPress={() => open(next)} />}
+        {next && (
+          <Button
+            label={PARTS[next.part].button}
+            kind={next.part === 'review' && !isReviewDay ? 'outline' : 'main'}
+            onPress={() => open(next)}
+          />
+        )}
       </Loaded>
     </Card>
   );

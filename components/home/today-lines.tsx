@@ -25,6 +25,7 @@ const KINDS: Record<Errand['kind'], { icon: IconName; open?(id: string): void }>
   contract: { icon: 'document-lock-outline', open: openAction },
   event: { icon: 'bulb-outline', open: openAction },
   figures: { icon: TOOLS.runway.icon, open: () => openTool('runway') },
+  people: { icon: TOOLS.pipeline.icon, open: () => openTool('pipeline') },
   review: { icon: 'calendar-outline', open: () => router.navigate(ROUTES.review) },
   coach: { icon: 'chatbubbles-outline', open: () => goToTab(ROUTES.coach) },
 };

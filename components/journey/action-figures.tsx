@@ -55,9 +55,8 @@ function WorkedSum({ action, doneOn }: Props) {
 /** The figures that an action asks for, and the sums that it needs. */
 export function ActionFigures({ action, doneOn }: Props) {
   const { id, workings, figures, shows } = action;
-  if (!(workings || figures || shows || id in SUMS)) return null;
-  return (
-    <Section minor title={workings || figures ? 'Your figures' : 'From your records'}>
+  const parts = (
+    <>
       {workings && (
         <Card gap="md">
           {workings.map((name) => (
@@ -73,6 +72,13 @@ export function ActionFigures({ action, doneOn }: Props) {
       {shows?.map((kind) => (
         <RecordSum key={kind} kind={kind} />
       ))}
+    </>
+  );
+  return workings || figures ? (
+    <Section minor title="Your figures">
+      {parts}
     </Section>
+  ) : (
+    parts
   );
 }

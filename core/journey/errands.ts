@@ -30,7 +30,7 @@ const EVENTS: Partial<Record<LeadStage, { reason: string; actionIds: string[] }>
 
 /** A line of Today, beside the action and the coach's step. */
 export interface Errand {
-  kind: 'start' | 'chase' | 'contract' | 'event' | 'figures' | 'review' | 'coach';
+  kind: 'start' | 'chase' | 'contract' | 'event' | 'figures' | 'people' | 'review' | 'coach';
   title: string;
   detail: string;
   /** Names it while it is folded away. */
@@ -77,7 +77,7 @@ function chasing([warmest, ...others]: readonly DueLead[]): Errand | null {
 
 function unreadContract({ doneOn, currentAction, modulesDone }: Journey): Errand | null {
   if (doneOn.has(CONTRACT) || currentAction?.id === CONTRACT || modulesDone === 0) return null;
-  const detail = 'It can limit what you sell, and to whom';
+  const detail = 'It can limit what you may sell';
   return {
     kind: 'contract',
     id: CONTRACT,
@@ -90,6 +90,7 @@ function unreadContract({ doneOn, currentAction, modulesDone }: Journey): Errand
 /** Missing figures are not asked for before the module that gathers them. */
 function staleFigures({ profile, journey, today }: ErrandInput): Errand | null {
   const { figuresUpdatedAt, monthlyExpenses, savings } = profile;
+  if (journey.currentAction?.figures?.includes('savings')) return null;
   const line = { kind: 'figures', short: 'your numbers' } as const;
   const age = figuresUpdatedAt ? daysBetween(localDay(figuresUpdatedAt), today) : 0;
   const wereAsked = standingOf(journey, 'your-real-numbers')?.status === 'done';
@@ -100,10 +101,16 @@ function staleFigures({ profile, journey, today }: ErrandInput): Errand | null {
   return { ...line, title: 'Refresh your numbers', detail: `Last updated ${age} days ago` };
 }
 
+function missingPeople({ startingPoint }: ErrandInput['profile']): Errand | null {
+  if (startingPoint !== 'clients' && startingPoint !== 'selling') return null;
+  const short = startingPoint === 'clients' ? 'your clients' : 'your leads';
+  return { kind: 'people', title: `Add ${short}`, detail: 'So that Home can follow them', short };
+}
+
 const REVIEW: Errand = {
   kind: 'review',
   title: 'Review your week',
-  detail: 'What moved, and one step for next week',
+  detail: 'What moved, and what is next',
   short: 'your weekly review',
 };
 const COACH: Errand = {
@@ -119,7 +126,8 @@ export interface ErrandInput {
     Profile,
     'figuresUpdatedAt' | 'monthlyExpenses' | 'savings' | 'startingPoint' | 'leftOn'
   >;
-  leads: readonly Lead[];
+  /** `null` until they are read. */
+  leads: readonly Lead[] | null;
   due: readonly DueLead[];
   /** How many of the coach's steps Home shows. */
   steps: number;
@@ -144,7 +152,8 @@ export function errandsOf(input: ErrandInput): { shown: Errand[]; folded: Errand
       short: 'skipping ahead',
     },
     !profile.leftOn && unreadContract(journey),
-    newestHelp(leads, journey, today),
+    newestHelp(leads ?? [], journey, today),
+    leads?.length === 0 && missingPeople(profile),
     staleFigures(input),
     reviewOnOffer && REVIEW,
   ];

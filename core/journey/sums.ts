@@ -17,7 +17,7 @@ const LONGEST_OFFER_WEEKS = 104;
 export interface SumInput extends Workings {
   profile: Pick<Profile, 'monthlySalary' | 'monthlyExpenses' | 'blockers'>;
   assumed: RateAssumptions;
-  /** The one worked on last. */
+  /** The one-off offer that was edited last, or else the monthly one. */
   offer?: Offer;
   leads: readonly Lead[];
   /** The day on which the action was ticked, or else today. */
@@ -113,7 +113,7 @@ function outreach({ leads }: SumInput): Sum {
   if (sent === 0) return said('Nobody has been moved to Contacted yet.');
   return said(
     `Of ${sent} contacted, ${replies} replied (${Math.round((replies * 100) / sent)}%) and ${reached(leads, 'discovery_call')} agreed a call.`,
-    lost > 0 && `The ${lost} under Lost count only as contacted.`,
+    lost > 0 && `That counts ${countOf(lost, 'lost lead')} only as contacted.`,
   );
 }
 

@@ -9,7 +9,7 @@ export const WEEK = 7;
 export const MOMENTUM_DAYS = 9 * WEEK;
 
 /** The share of its distance from the truth that the score still has after a week. */
-const WEEKLY_LAG = 0.5;
+const WEEKLY_LAG = { rising: 0.25, falling: 0.5 };
 /** By now an idle score has reached 0, so a longer gap need not be walked. */
 const LONGEST_FALL = 10 * WEEK;
 
@@ -38,7 +38,10 @@ function scoreOf(active: readonly number[], target: number, last: number): numbe
     for (let at = day; at > day - WEEK; at -= 1) if (at < first || worked.has(at)) met += 1;
     return Math.min(1, met / target);
   };
-  const [rise, fall] = [1 - WEEKLY_LAG ** (1 / target), 1 - WEEKLY_LAG ** (1 / WEEK)];
+  const [rise, fall] = [
+    1 - WEEKLY_LAG.rising ** (1 / target),
+    1 - WEEKLY_LAG.falling ** (1 / WEEK),
+  ];
   let score = 1;
   active.forEach((day, index) => {
     score += rise * Math.max(0, shareOn(day) - score);

@@ -13,8 +13,6 @@ import { useReviewOffer } from '@/hooks/sessions/use-review-day';
 import { useToday } from '@/hooks/use-today';
 import { leadStore } from '@/services/records/figures';
 
-const NO_LEADS: readonly Lead[] = [];
-
 /** Home does not wait for the leads: they are read a page at a time once it is on screen. */
 export function useLeadsOnceRead(): readonly Lead[] | null {
   useEffect(
@@ -35,8 +33,8 @@ export function useHome() {
   const { journey, status } = useJourney();
   const momentum = useMomentum();
   const { steps, more: moreSteps } = useHomeSteps();
-  const leads = useLeadsOnceRead() ?? NO_LEADS;
-  const due = useMemo(() => dueLeads(leads, today), [leads, today]);
+  const leads = useLeadsOnceRead();
+  const due = useMemo(() => dueLeads(leads ?? [], today), [leads, today]);
   // The weekly round has the review in it, and nobody is asked for one on a break.
   const reviewOnOffer = useReviewOffer() && journey.phase !== 'finished' && !momentum.breakUntil;
   const countdown = homeCountdown(profile, today);

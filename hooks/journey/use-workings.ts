@@ -52,9 +52,10 @@ export function useSum(actionId: string, doneOn?: Day) {
   const profile = useProfile();
   const { status, leads } = useLeads();
   const offers = useRecords(offerStore);
-  const [offer] = [...offers.records].sort(
+  const newest = [...offers.records].sort(
     (a, b) => Date.parse(b.updatedAt) - Date.parse(a.updatedAt),
   );
+  const offer = newest.find(({ billing }) => billing === 'once') ?? newest[0];
   const today = useToday();
   const known = {
     profile,

@@ -174,6 +174,12 @@ describe('the text', () => {
     expect(repeatsIn(sentences)).toEqual([]);
   });
 
+  test('a first step makes sense on Home too, and no step asks for a sum by hand', () => {
+    expect(idsOf(ACTIONS.filter(({ steps }) => /below/i.test(steps[0]!)))).toEqual([]);
+    const byHand = /\b(divide|multiply|tally|recalculate|count back)\b/i;
+    expect(idsOf(ACTIONS.filter(({ steps }) => byHand.test(steps.join())))).toEqual([]);
+  });
+
   test('assumes no currency', () => {
     expect(ALL_TEXT.match(/\p{Sc}|\b(dollar|euro|pound)s?\b/giu)).toBeNull();
   });

@@ -57,7 +57,7 @@ describe('Today', () => {
       journey: journeyOf({ ticks: 20 }),
       profile,
       leads,
-      due: dueLeads(leads, day(today)),
+      due: dueLeads(leads ?? [], day(today)),
       steps: 0,
       reviewOnOffer: false,
       today: day(today),
@@ -93,6 +93,12 @@ describe('Today', () => {
     expect(titles(1, { journey: journeyOf({ skipped: 13, ticks: 1 }) })).toEqual([
       'Talk to your coach',
     ]);
+  });
+
+  test('someone who came with clients is asked for them, once the leads are known to be none', () => {
+    const own = { ...profile, startingPoint: 'clients' as const };
+    expect(titles(1, { profile: own })).toContain('Add your clients');
+    expect(titles(1, { profile: own, leads: null })).not.toContain('Add your clients');
   });
 
   test('a later start is offered at first and after buying, but never at the paywall', () => {
