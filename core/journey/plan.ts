@@ -2,6 +2,7 @@ import { MODULES, STAGES, type JourneyAction, type Stage } from '@/content/journ
 import { withToolNames } from '@/content/tools';
 import { formatDay, type Day } from '@/core/days';
 import { ANSWER_LIMIT, type Answer } from '@/core/records/journey';
+import { tooLongBy } from '@/core/text/characters';
 
 export const PLAN_TITLE = 'My plan';
 
@@ -18,7 +19,7 @@ export interface PlanStage {
 }
 
 /** How many characters too long an answer is. */
-export const excessOf = (typed: string): number => Math.max(0, typed.trim().length - ANSWER_LIMIT);
+export const excessOf = (typed: string): number => tooLongBy(typed, ANSWER_LIMIT);
 
 export const answerTo = (action: JourneyAction, answers: readonly Answer[]) =>
   answers.find((answer) => answer.actionId === action.id);
