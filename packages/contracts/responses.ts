@@ -1,5 +1,7 @@
 import { z } from 'zod';
 
+import type { SessionEnding } from './end-call';
+
 /** The body of a whole reply, and the data of a `delta` or `done` event. */
 export const coachReplySchema = z.object({ text: z.string() });
 
@@ -21,6 +23,8 @@ export const healthSchema = z.object({
     name: z.string(),
     /** A small model is given short prompts, and asked only yes-or-no questions beside them. */
     size: z.enum(['small', 'capable']).optional(),
+    /** It is unavailable now, but has answered since the relay started. */
+    wasReady: z.boolean().optional(),
     reason: z.string().optional(),
     progress: z
       .object({
@@ -31,6 +35,16 @@ export const healthSchema = z.object({
       })
       .optional(),
   }),
+  /** For the UTC day. */
+  budget: z
+    .object({
+      state: z.enum(['open', 'spent']),
+      tokensUsed: z.number(),
+      tokenLimit: z.number(),
+      /** How many this replica has turned away for having spent their own share. */
+      callersRefused: z.number(),
+    })
+    .optional(),
 });
 
 export type CoachReply = z.infer<typeof coachReplySchema>;
@@ -41,8 +55,10 @@ export type ModelSize = NonNullable<RelayHealth['model']['size']>;
 /**
  * A streamed reply is `delta` events, then `done` or `error`; with neither it has failed.
  * Show `stripReasoning` of the deltas so far, and store only the text of `done`.
+ * `working` says that the model is reading or reasoning, and has nothing to show yet.
  */
 export type CoachStreamEvent =
   | { event: 'delta'; data: CoachReply }
-  | { event: 'done'; data: CoachReply }
+  | { event: 'working'; data: Record<string, never> }
+  | { event: 'done'; data: CoachReply | SessionEnding }
   | { event: 'error'; data: Problem };

@@ -1,10 +1,15 @@
-import { create, isAxiosError, type AxiosRequestConfig } from 'axios';
+import { create, isAxiosError } from 'axios';
 
 import { decodeJson } from '@/core/json';
 import { fail, succeed, type Result } from '@/core/result';
-import { healthSchema, parseEnding } from '@/packages/contracts';
+import { coachReplySchema, healthSchema, parseEnding, stripReasoning } from '@/packages/contracts';
 
-import { COACH_TIMEOUT_MS, type CoachClient, type CoachFailure } from './coach-client';
+import {
+  COACH_TIMEOUT_MS,
+  type CoachClient,
+  type CoachFailure,
+  type SendOptions,
+} from './coach-client';
 import { createReplyReader } from './reply-reader';
 
 const CHECK_TIMEOUT_MS = 8000;
@@ -38,15 +43,23 @@ export function createRelayClient(baseURL: string): CoachClient {
   // Only the XHR adapter can stream on a phone.
   const http = create({ baseURL, adapter: 'xhr', responseType: 'text' });
 
+  /** Every call is streamed, so that a model which is visibly at work is not taken for silent. */
   async function post(
-    config: AxiosRequestConfig,
-    silence: ReturnType<typeof abortOnSilence>,
+    url: string,
+    data: object,
+    { signal, onText }: SendOptions = {},
   ): Promise<Result<string, CoachFailure>> {
+    const silence = abortOnSilence(signal);
+    const reader = createReplyReader(silence.restart, onText);
     try {
-      const answer = await http<string>({ ...config, method: 'post', signal: silence.signal });
+      const answer = await http.post<string>(url, data, {
+        signal: silence.signal,
+        headers: { Accept: 'text/event-stream' },
+        onDownloadProgress: ({ event }) => reader.read(event.target.responseText),
+      });
       // A web page is a hotel's sign-in screen or the like, and not the relay.
       const isPage = String(answer.headers['content-type']).includes('html');
-      return isPage ? fail('unreachable') : succeed(answer.data);
+      return isPage ? fail('unreachable') : succeed(reader.finish(answer.data));
     } catch (error) {
       return fail(silence.failureOf(error));
     } finally {
@@ -55,28 +68,15 @@ export function createRelayClient(baseURL: string): CoachClient {
   }
 
   return {
-    async send(context, { signal, onText } = {}) {
-      const silence = abortOnSilence(signal);
-      const reader = createReplyReader((text) => {
-        silence.restart();
-        onText?.(text);
-      });
-      const body = await post(
-        {
-          url: '/coach/message',
-          data: context,
-          headers: { Accept: 'text/event-stream' },
-          onDownloadProgress: ({ event }) => reader.read(event.target.responseText),
-        },
-        silence,
-      );
+    async send(context, options) {
+      const body = await post('/coach/message', context, options);
       if (!body.ok) return body;
-      const text = reader.finish(body.value);
+      const text = stripReasoning(decodeJson(body.value, coachReplySchema)?.text ?? '');
       return text ? succeed(text) : fail('unavailable');
     },
 
-    async end(request, { signal } = {}) {
-      const body = await post({ url: '/coach/end', data: request }, abortOnSilence(signal));
+    async end(request, options) {
+      const body = await post('/coach/end', request, options);
       if (!body.ok) return body;
       const ending = parseEnding(body.value);
       return ending ? succeed(ending) : fail('unavailable');

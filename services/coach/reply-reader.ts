@@ -1,19 +1,28 @@
 import { createParser } from 'eventsource-parser';
 
 import { decodeJson } from '@/core/json';
-import { coachReplySchema, stripReasoning } from '@/packages/contracts';
+import { COACH_LIMITS, coachReplySchema } from '@/packages/contracts';
+import { createReasoningFilter } from '@/packages/contracts/reasoning';
 
 /** Reads the relay's events from a response body that keeps growing. */
-export function createReplyReader(onText: (text: string) => void) {
+export function createReplyReader(onWork: () => void, onText?: (text: string) => void) {
+  const filter = createReasoningFilter();
   let charsRead = 0;
-  let deltas = '';
-  let whole: string | undefined;
+  let shown = '';
+  let hasEvents = false;
+  let answer = '';
 
   const parser = createParser({
     onEvent({ event, data }) {
-      const text = decodeJson(data, coachReplySchema)?.text;
-      if (event === 'delta') deltas += text ?? '';
-      if (event === 'done') whole = text;
+      hasEvents = true;
+      if (event === 'done') answer = data;
+      if (event === 'working') onWork();
+      const piece = event === 'delta' && decodeJson(data, coachReplySchema)?.text;
+      if (!piece) return;
+      const { text, startsAgain, replyChars } = filter(piece);
+      if (replyChars > COACH_LIMITS.replyChars) return;
+      shown = (startsAgain ? '' : shown) + text;
+      onWork();
     },
   });
 
@@ -24,15 +33,15 @@ export function createReplyReader(onText: (text: string) => void) {
 
   return {
     read(bodySoFar: string): void {
-      const before = deltas;
+      const before = shown;
       catchUp(bodySoFar);
-      if (deltas !== before) onText(stripReasoning(deltas));
+      if (shown !== before) onText?.(shown);
     },
 
-    /** The reply, streamed or sent as one `{text}`. Blank when it broke off or says nothing. */
+    /** The answer's JSON, whether streamed or sent whole. Blank when the stream broke off. */
     finish(body: string): string {
       catchUp(body);
-      return stripReasoning(whole ?? decodeJson(body, coachReplySchema)?.text ?? '');
+      return hasEvents ? answer : body;
     },
   };
 }

@@ -6,6 +6,7 @@ import { RelayError } from './lib/relay-error';
 import type { ChatModel } from './model/chat-model';
 import { addCoachRoutes } from './modules/coach/routes';
 import { addHealthRoute } from './modules/health/routes';
+import { acceptOnlyJson } from './plugins/json-body';
 import { createLimits } from './plugins/limits';
 import { restrictOrigins } from './plugins/origins';
 import { answerErrorsAsProblems, sendProblem } from './plugins/problems';
@@ -27,14 +28,13 @@ export async function createRelay({ settings, model, log }: RelayParts): Promise
     logger: false,
     bodyLimit: BODY_BYTES,
     requestTimeout: UPLOAD_TIMEOUT_MS,
-    // Bodies go straight to zod, which copies only the keys it knows.
-    onProtoPoisoning: 'ignore',
-    onConstructorPoisoning: 'ignore',
+    // Node looks for late uploads only every 30 seconds, and goes by the longer of its two limits.
+    http: { headersTimeout: UPLOAD_TIMEOUT_MS, connectionsCheckingInterval: 500 },
     return503OnClosing: false,
     trustProxy: settings.TRUST_PROXY.length > 0 && settings.TRUST_PROXY,
     frameworkErrors: (_error, _request, reply) => sendProblem(reply, new RelayError('not_found')),
   });
-  app.removeContentTypeParser('text/plain');
+  acceptOnlyJson(app);
   app.addHook('onClose', () => model.close());
   answerErrorsAsProblems(app, log);
   finishRepliesOnClose(app, settings.SHUTDOWN_GRACE_SECONDS);
@@ -43,7 +43,7 @@ export async function createRelay({ settings, model, log }: RelayParts): Promise
   await restrictOrigins(app, settings.ALLOWED_ORIGINS);
   const limits = await createLimits(app, settings, log);
 
-  addHealthRoute(app, model);
+  addHealthRoute(app, model, limits.budget);
   addCoachRoutes(app, { model, limits, log });
   return app;
 }

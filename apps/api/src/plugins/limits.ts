@@ -1,25 +1,28 @@
 import rateLimit, { type CreateRateLimitOptions } from '@fastify/rate-limit';
 import type { FastifyInstance, FastifyRequest } from 'fastify';
-import { Redis } from 'ioredis';
+import type { Redis } from 'ioredis';
 
 import { errorKind, type Log } from '../lib/log';
 import { RelayError } from '../lib/relay-error';
 import type { Settings } from '../settings';
+import { type Budget, createBudget } from './budget';
 import { createCallerKey } from './caller-key';
 
 const MINUTE_MS = 60_000;
-const DAY_MS = 86_400_000;
+/** The app asks up to this many yes-or-no questions beside each message. */
+const SIDE_REQUESTS = 3;
 const REDIS_PATIENCE_MS = 250;
 const REDIS_CONNECT_MS = 1_000;
 
 export interface Limits {
-  /** Counts a request against its address, before the body is read. */
-  countCaller(request: FastifyRequest): Promise<void>;
-  /** Counts a request against the day's total, once it is known to be valid. */
-  countModelCall(request: FastifyRequest): Promise<void>;
+  budget: Budget;
+  callerOf(request: FastifyRequest): string;
+  /** Route hooks. The first stops a flood unread, and the second knows the request's kind. */
+  hooks: Record<'onRequest' | 'preHandler', (request: FastifyRequest) => Promise<void>>;
 }
 
 async function connectRedis(url: string, log: Log): Promise<Redis> {
+  const { Redis } = await import('ioredis');
   const redis = new Redis(url, {
     lazyConnect: true,
     enableOfflineQueue: false,
@@ -73,29 +76,31 @@ export async function createLimits(
   }
 
   const callerKey = createCallerKey(settings);
-  const perMinute = counter({
-    max: settings.RATE_LIMIT_PER_MINUTE,
-    timeWindow: MINUTE_MS,
-    keyGenerator: (request) => `caller:${callerKey(request.ip)}`,
-  });
-  const perDay = counter({
-    max: settings.DAILY_REQUEST_LIMIT,
-    timeWindow: DAY_MS,
-    keyGenerator: () => `day:${Math.floor(Date.now() / DAY_MS)}`,
-  });
+  const callerOf = (request: FastifyRequest) => callerKey(request.ip);
 
-  return {
-    async countCaller(request) {
-      const count = await perMinute(request);
+  function perMinute(kind: string, shares: number) {
+    const countOne = counter({
+      max: settings.RATE_LIMIT_PER_MINUTE * shares,
+      timeWindow: MINUTE_MS,
+      keyGenerator: (request) => `${kind}:${callerOf(request)}`,
+    });
+    return async (request: FastifyRequest) => {
+      const count = await countOne(request);
       if (count.isAllowed || !count.isExceeded) return;
       throw new RelayError('rate_limited', { retryAfterSeconds: count.ttlInSeconds });
-    },
-    async countModelCall(request) {
-      if (!settings.DAILY_REQUEST_LIMIT) return;
-      const count = await perDay(request);
-      if (count.isAllowed || !count.isExceeded) return;
-      const retryAfterSeconds = Math.ceil((DAY_MS - (Date.now() % DAY_MS)) / 1000);
-      throw new RelayError('daily_limit_reached', { retryAfterSeconds });
+    };
+  }
+  const [main, side] = [perMinute('main', 1), perMinute('side', SIDE_REQUESTS)];
+
+  return {
+    budget: createBudget(settings, log, redis),
+    callerOf,
+    hooks: {
+      onRequest: perMinute('any', 1 + SIDE_REQUESTS),
+      preHandler(request) {
+        const isSide = Object(request.body).question && request.routeOptions.url !== '/coach/end';
+        return (isSide ? side : main)(request);
+      },
     },
   };
 }

@@ -4,7 +4,15 @@ import { parseJsonEnding } from '@/packages/contracts';
 
 import { RelayError } from '../../lib/relay-error';
 import type { Settings } from '../../settings';
-import { type ChatModel, type ModelCall, TEMPERATURE, type Turn } from '../chat-model';
+import {
+  type ChatModel,
+  type FittedPrompt,
+  type ModelCall,
+  TEMPERATURE,
+  type Turn,
+  USUAL_OUTPUT_TOKENS,
+} from '../chat-model';
+import { watchLength } from '../tokens';
 import { chatTemplate } from './chat-template';
 import type { ChatItem, LlamaApi } from './llama-api';
 import { type Lane, laneOf } from './queue';
@@ -12,8 +20,9 @@ import { type Lane, laneOf } from './queue';
 const WINDOW_TOKENS = { main: 8_192, side: 4_096 };
 /** The library cannot be stopped inside a slice, and a side question has to give way quickly. */
 const SLICE_TOKENS = { main: 128, side: 16 };
-/** An ending is not streamed, so it has to arrive whole within the app's 30 seconds. */
+/** An ending shows nothing until it is whole, so after this it goes without its notes. */
 const ENDING_PATIENCE_MS = 20_000;
+const YES_NO_TOKENS = 4;
 const STALL_MS = 30_000;
 /** Text that ends in a passage of this length for the third time is going round in circles. */
 const LOOP_CHARS = 120;
@@ -65,6 +74,9 @@ export async function loadEngine(
     const context = await model.createContext({
       contextSize: { max: maxTokens },
       threads: { ideal: readingThreads, min: 1 },
+      batchSize: SLICE_TOKENS.main,
+      // On a CPU it reads a tenth slower.
+      flashAttention: llama.gpu ? 'auto' : false,
     });
     const sequence = context.getSequence();
     const chat = new api.LlamaChat({ contextSequence: sequence, chatWrapper });
@@ -88,7 +100,12 @@ export async function loadEngine(
   }
 
   /** What was read before an interruption stays cached, so a second try carries on from there. */
-  async function read(turns: Turn[], signal: AbortSignal, lane: Lane = 'main'): Promise<void> {
+  async function read(
+    turns: Turn[],
+    signal: AbortSignal,
+    lane: Lane = 'main',
+    onSlice?: () => void,
+  ): Promise<void> {
     const { sequence } = lanes[lane];
     const { contextText } = chatWrapper.generateContextState({ chatHistory: toHistory(turns) });
     const tokens = contextText.tokenize(model.tokenizer).slice(0, -1);
@@ -97,7 +114,42 @@ export async function loadEngine(
     for (let at = sequence.nextTokenIndex; at < tokens.length; at += SLICE_TOKENS[lane]) {
       signal.throwIfAborted();
       await sequence.evaluateWithoutGeneratingNewTokens(tokens.slice(at, at + SLICE_TOKENS[lane]));
+      onSlice?.();
     }
+  }
+
+  async function write(call: ModelCall, { turns, maxTokens }: FittedPrompt) {
+    const { purpose, schema, signal, onText } = call;
+    const startedAt = performance.now();
+    const grammar = await grammarFor(call);
+    await read(turns, signal, laneOf(call), () => onText?.(''));
+
+    llama.maxThreads = writingThreads;
+    const stop = new AbortController();
+    const stall = setTimeout(() => stop.abort(new RelayError('model_timed_out')), STALL_MS);
+    const runsOn = watchLength(maxTokens);
+    let written = '';
+    const { response, metadata } = await lanes[laneOf(call)].chat
+      .generateResponse(toHistory(turns), {
+        signal: AbortSignal.any([signal, stop.signal]),
+        stopOnAbortSignal: true,
+        maxTokens,
+        temperature: TEMPERATURE[purpose],
+        // Small models fall into loops, and repeat their last reply, without this penalty.
+        ...(grammar ? { grammar } : { dryRepeatPenalty: { strength: 0.8, allowedLength: 12 } }),
+        onTextChunk(text) {
+          written += text;
+          if (text.trim()) stall.refresh();
+          const isLate = schema && performance.now() - startedAt > ENDING_PATIENCE_MS;
+          if (runsOn(text) || isLooping(written) || (isLate && parseJsonEnding(written)))
+            stop.abort();
+          else onText?.(text);
+        },
+      })
+      .finally(() => clearTimeout(stall));
+    signal.throwIfAborted();
+    if (stop.signal.reason instanceof RelayError) throw stop.signal.reason;
+    return { text: response, isCut: ['maxTokens', 'abort'].includes(metadata.stopReason) };
   }
 
   return {
@@ -105,39 +157,14 @@ export async function loadEngine(
     close: () => llama.dispose(),
 
     async complete(call) {
-      const { prompt, purpose, schema, signal, onText } = call;
-      const { chat, sequence, tokens } = lanes[laneOf(call)];
-      const outputTokens = purpose === 'yes-no' ? 4 : settings.COACH_OUTPUT_TOKENS;
-      const { turns, maxTokens } = prompt.fit({ tokens, outputTokens, countTokens });
-      const startedAt = performance.now();
-      const grammar = await grammarFor(call);
-      await read(turns, signal, laneOf(call));
-
-      llama.maxThreads = writingThreads;
-      const stop = new AbortController();
-      const stall = setTimeout(() => stop.abort(new RelayError('model_timed_out')), STALL_MS);
-      let written = '';
-      const { response, metadata } = await chat
-        .generateResponse(toHistory(turns), {
-          signal: AbortSignal.any([signal, stop.signal]),
-          stopOnAbortSignal: true,
-          maxTokens,
-          temperature: TEMPERATURE[purpose],
-          // Small models fall into loops, and repeat their last reply, without this penalty.
-          ...(grammar ? { grammar } : { dryRepeatPenalty: { strength: 0.8, allowedLength: 12 } }),
-          onTextChunk(text) {
-            written += text;
-            onText?.(text);
-            if (text.trim()) stall.refresh();
-            const isLate = schema && performance.now() - startedAt > ENDING_PATIENCE_MS;
-            if (isLooping(written) || (isLate && parseJsonEnding(written))) stop.abort();
-          },
-        })
-        .finally(() => clearTimeout(stall));
-      signal.throwIfAborted();
-      if (stop.signal.reason instanceof RelayError) throw stop.signal.reason;
-      const isCut = ['maxTokens', 'abort'].includes(metadata.stopReason);
-      return { text: response, isCut, tokens: sequence.nextTokenIndex };
+      const { sequence, tokens } = lanes[laneOf(call)];
+      const outputTokens =
+        call.purpose === 'yes-no'
+          ? YES_NO_TOKENS
+          : (settings.COACH_OUTPUT_TOKENS ?? USUAL_OUTPUT_TOKENS);
+      const fitted = call.prompt.fit({ tokens, outputTokens, countTokens });
+      const settle = await call.reserve?.(fitted);
+      return write(call, fitted).finally(() => settle?.({ counted: sequence.nextTokenIndex }));
     },
   };
 }

@@ -23,6 +23,8 @@ interface Model {
   createContext(options: {
     contextSize: { max: number };
     threads: { ideal: number; min: number };
+    batchSize: number;
+    flashAttention: 'auto' | false;
   }): Promise<{
     contextSize: number;
     getSequence(): Sequence;
@@ -30,6 +32,7 @@ interface Model {
 }
 
 interface Llama {
+  gpu: string | false;
   cpuMathCores: number;
   maxThreads: number;
   loadModel(options: { modelPath: string; loadSignal: AbortSignal }): Promise<Model>;

@@ -1,29 +1,36 @@
 import { createParser } from 'eventsource-parser';
 
 import { RelayError } from '../../lib/relay-error';
-import type { Completion } from '../chat-model';
+import type { Completion, ModelCall, Usage } from '../chat-model';
+import { estimateTokens, foreignTokens, watchLength } from '../tokens';
+import { Rejection } from './rejection';
 
-interface WireMessage {
-  content?: unknown;
-  refusal?: unknown;
-}
+type WireMessage = Partial<
+  Record<'content' | 'refusal' | 'reasoning' | 'reasoning_content', unknown>
+>;
 
 /** A whole completion or one chunk of a stream. Any part may be missing or null. */
 interface WirePayload {
-  error?: unknown;
+  object?: unknown;
+  error?: { code?: unknown };
+  usage?: Record<string, unknown>;
   choices?: ({ delta?: WireMessage; message?: WireMessage; finish_reason?: unknown } | null)[];
 }
 
-const CUT_REASONS = ['length', 'model_length', 'max_tokens'];
-const FAILED_REASONS = ['error', 'abort', 'insufficient_system_resource', 'tool_calls'];
+/** Servers invent their own reasons, so one that is not known to mean "finished" is a failure. */
+const FINISHED = /^(?:stop|eos|eot|end|complete|finish|normal)/i;
+const CUT = /length|max_tokens/i;
+const FILTERED = /filter|refus|safety|recitation|block|prohibited|sensitive|guardrail/i;
 
-/** Content is text, or a list of parts of which only the text ones are the reply. */
-function textOf(content: unknown): string {
-  if (typeof content === 'string') return content;
+/** Content is text, or a list of parts, each of which is reply text or thinking. */
+function textOf(content: unknown, type: 'text' | 'thinking' = 'text'): string {
+  if (typeof content === 'string') return type === 'text' ? content : '';
   if (!Array.isArray(content)) return '';
-  const parts = content as ({ type?: unknown; text?: unknown } | null)[];
-  return parts.map((part) => (part?.type === 'text' ? textOf(part.text) : '')).join('');
+  const parts = content as (Record<string, unknown> | null)[];
+  return parts.map((part) => (part?.type === type ? textOf(part[type] ?? part.text) : '')).join('');
 }
+
+const countOf = (value: unknown) => (Number.isSafeInteger(value) ? Math.max(0, Number(value)) : 0);
 
 function parsePayload(json: string): WirePayload | null {
   try {
@@ -33,73 +40,91 @@ function parsePayload(json: string): WirePayload | null {
   }
 }
 
-export interface BodyReader<Result> {
+export interface BodyReader {
   feed(text: string): void;
-  /** True when the body has announced its own end, whatever the connection does next. */
-  hasEnded?(): boolean;
-  finish(): Result;
+  /** "ended" when the body has announced its own end, whatever the connection does next. */
+  state(): 'open' | 'ended' | 'overlong';
+  finish(): Completion;
+  usage?(): Usage;
 }
 
-/** Reads a successful response, as events or as one JSON body: some servers ignore `stream`. */
+/** Reads a response of status 200, as events or as one JSON body: some servers ignore `stream`. */
 export function readCompletion(
   isEventStream: boolean,
-  onText?: (text: string) => void,
-): BodyReader<Completion> {
-  let text = '';
-  let unsent = '';
+  maxTokens: number,
+  { prompt, onText }: Pick<ModelCall, 'prompt' | 'onText'>,
+): BodyReader {
+  const runsOn = watchLength(maxTokens);
+  const pieces: string[] = [];
   let json = '';
   let finishReason = '';
-  let sawDone = false;
+  let state: ReturnType<BodyReader['state']> = 'open';
+  let reasoningTokens = 0;
+  let counted = 0;
 
-  function take(data: string): void {
-    sawDone ||= data.startsWith('[DONE]');
-    if (!data || sawDone) return;
-    const payload = parsePayload(data);
-    if (payload?.error) throw new RelayError('model_failed');
-    const choice = payload?.choices?.[0];
-    const message = isEventStream ? choice?.delta : choice?.message;
-    if (choice?.finish_reason) finishReason = String(choice.finish_reason).toLowerCase();
-    if (message?.refusal || finishReason === 'content_filter' || finishReason === 'refusal') {
-      throw new RelayError('model_refused');
-    }
-    unsent += textOf(message?.content);
+  /** Until there is text, a complaint is as good as a failing status, and may be answered. */
+  function complain(body: string, code?: unknown): never {
+    if (pieces.length > 0) throw new RelayError('model_failed');
+    throw new Rejection(typeof code === 'number' && code >= 400 && code < 600 ? code : 200, body);
   }
 
-  /** Deltas that arrived together are passed on together. */
-  function flush(): void {
-    if (unsent) onText?.(unsent);
-    text += unsent;
-    unsent = '';
+  function hear({ content, reasoning, reasoning_content: thoughts }: WireMessage): void {
+    const text = textOf(content);
+    const thought = textOf(thoughts) || textOf(reasoning) || textOf(content, 'thinking');
+    if (thought) reasoningTokens += estimateTokens(thought) + foreignTokens(thought);
+    if (text && pieces.push(text) === 1) prompt.release();
+    if (runsOn(text, thought)) state = 'overlong';
+    else if (text || thought) onText?.(text);
+  }
+
+  function take(data: string): void {
+    if (state === 'open' && data.startsWith('[DONE]')) state = 'ended';
+    if (!data || state !== 'open') return;
+    const { error, object, usage, choices } = parsePayload(data) ?? {};
+    if (error || object === 'error') complain(data, error?.code);
+    if (usage) {
+      const sum = countOf(usage.prompt_tokens) + countOf(usage.completion_tokens);
+      counted = Math.max(counted, sum, countOf(usage.total_tokens));
+    }
+    const choice = choices?.[0];
+    const message = isEventStream ? choice?.delta : choice?.message;
+    finishReason = textOf(choice?.finish_reason) || finishReason;
+    if (message?.refusal || FILTERED.test(finishReason)) throw new RelayError('model_refused');
+    // What is known to be a broken reply is not shown.
+    if (finishReason ? !FINISHED.test(finishReason) : !isEventStream) onText = undefined;
+    if (message) hear(message);
   }
 
   const events = isEventStream
     ? createParser({
         onEvent({ event, data }) {
-          if (event === 'error') throw new RelayError('model_failed');
+          if (event === 'error') complain(data);
           if (event !== 'ping') take(data);
         },
         // Older llama.cpp servers report a failure in a field of their own, named `error`.
-        onError({ field }) {
-          if (field === 'error') throw new RelayError('model_failed');
+        onError({ field, value = '' }) {
+          if (field === 'error') complain(value);
         },
       })
     : undefined;
 
   return {
-    hasEnded: () => sawDone,
+    state: () => state,
     feed(chunk) {
       if (events) events.feed(chunk);
       else json += chunk;
-      flush();
     },
     finish() {
       if (events) events.feed('\n\n');
       else take(json);
-      if (!finishReason || FAILED_REASONS.includes(finishReason))
-        throw new RelayError('reply_broken');
-      if (CUT_REASONS.includes(finishReason)) return { text: text + unsent, isCut: true };
-      flush();
-      return { text, isCut: false };
+      const isCut = state === 'overlong' || CUT.test(finishReason);
+      if (!isCut && !FINISHED.test(finishReason)) throw new RelayError('reply_broken');
+      return { text: pieces.join(''), isCut };
+    },
+    usage() {
+      if (counted) return { counted };
+      const text = pieces.join('');
+      return { written: reasoningTokens + estimateTokens(text) + foreignTokens(text) };
     },
   };
 }

@@ -15,6 +15,8 @@ export interface Dialect {
   responseFormat: keyof typeof RESPONSE_FORMATS;
   takesTemperature: boolean;
   takesSystemRole: boolean;
+  takesStreamOptions: boolean;
+  mostOutputTokens: number;
 }
 
 export const COMMON_DIALECT: Dialect = {
@@ -22,10 +24,30 @@ export const COMMON_DIALECT: Dialect = {
   responseFormat: 'schema',
   takesTemperature: true,
   takesSystemRole: true,
+  takesStreamOptions: true,
+  mostOutputTokens: Infinity,
 };
 
+const LEAST_OUTPUT_TOKENS = 1_024;
+
 /** The dialect to try after a complaint, or undefined when it is about something else. */
-export function adaptDialect(dialect: Dialect, complaint: string): Dialect | undefined {
+export function adaptDialect(
+  dialect: Dialect,
+  complaint: string,
+  maxTokens: number,
+): Dialect | undefined {
+  if (
+    maxTokens > LEAST_OUTPUT_TOKENS &&
+    /max_?(?:completion_|output_?)?tokens/i.test(complaint) &&
+    /too large|at most|less than|maximum|exceed|range/i.test(complaint)
+  ) {
+    const named = (complaint.match(/\d{4,}/g) ?? []).map(Number).find((cap) => cap < maxTokens);
+    const mostOutputTokens = Math.max(LEAST_OUTPUT_TOKENS, named ?? Math.floor(maxTokens / 2));
+    return { ...dialect, mostOutputTokens };
+  }
+  if (dialect.takesStreamOptions && /stream.options|include_usage/i.test(complaint)) {
+    return { ...dialect, takesStreamOptions: false };
+  }
   if (dialect.tokensField === 'max_tokens' && /max_(?:completion_)?tokens/.test(complaint)) {
     return { ...dialect, tokensField: 'max_completion_tokens' };
   }
@@ -57,10 +79,12 @@ export function requestBody(
   call: ModelCall,
   { turns, maxTokens }: FittedPrompt,
 ): Buffer {
+  const stream = call.onText !== undefined;
   const json = JSON.stringify({
     model,
     messages: dialect.takesSystemRole ? turns : withoutSystemRole(turns),
-    stream: call.onText !== undefined,
+    stream,
+    stream_options: stream && dialect.takesStreamOptions ? { include_usage: true } : undefined,
     temperature: dialect.takesTemperature ? TEMPERATURE[call.purpose] : undefined,
     response_format: call.schema && RESPONSE_FORMATS[dialect.responseFormat](call.schema),
     [dialect.tokensField]: maxTokens,

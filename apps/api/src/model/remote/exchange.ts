@@ -4,16 +4,22 @@ import type { Dispatcher } from 'undici';
 
 import { errorKind } from '../../lib/log';
 import { RelayError } from '../../lib/relay-error';
-import type { Completion, ModelCall } from '../chat-model';
+import type { Completion, ModelCall, Settle } from '../chat-model';
 import { type BodyReader, readCompletion } from './completion-reader';
-import type { Rejection } from './rejection';
+import { Rejection } from './rejection';
 
-/** Far above any reply within the token limit; it stops a server that ignores that limit. */
-const MAX_RESPONSE_BYTES = 8 * 1024 * 1024;
+/** Far above any reply within the token limit; it stops a server that sends something else for ever. */
+const mostBytes = (maxTokens: number) => 4 * 1024 * 1024 + maxTokens * 512;
 
-function readRejection(status: number, retryAfter: string): BodyReader<Rejection> {
+function readRejection(status: number, retryAfter: string): BodyReader {
   let body = '';
-  return { feed: (text) => (body += text), finish: () => ({ status, body, retryAfter }) };
+  return {
+    state: () => 'open',
+    feed: (text) => (body += text),
+    finish() {
+      throw new Rejection(status, body, retryAfter);
+    },
+  };
 }
 
 function toTransportFailure(error: unknown, hasAnswered: boolean): RelayError {
@@ -30,6 +36,7 @@ interface Post {
   path: string;
   headers: Record<string, string>;
   body: Buffer;
+  maxTokens: number;
 }
 
 function* drain(chunks: Buffer[]) {
@@ -50,42 +57,41 @@ function forgettable({ path, headers, body }: Post) {
 export function exchange(
   pool: Dispatcher,
   post: Post,
-  { prompt, signal, onText }: ModelCall,
+  call: ModelCall,
+  settle?: Settle,
 ): Promise<Completion | Rejection> {
+  const { signal, onText } = call;
+  const { maxTokens } = post;
   const request = { method: 'POST', ...(onText ? forgettable(post) : post) };
-  return new Promise((resolve, reject) => {
+  let reader: BodyReader | undefined;
+  let active: Dispatcher.DispatchController | undefined;
+  const cancel = () => active?.abort(new RelayError('reply_broken'));
+  signal.addEventListener('abort', cancel);
+
+  const response = new Promise<Completion>((resolve, reject) => {
     const decoder = new StringDecoder('utf8');
-    let reader: BodyReader<Completion | Rejection> | undefined;
-    let active: Dispatcher.DispatchController | undefined;
     let bytes = 0;
-    const cancel = () => active?.abort(new RelayError('reply_broken'));
-    signal.addEventListener('abort', cancel);
-
-    function fail(error: unknown): void {
-      signal.removeEventListener('abort', cancel);
-      reject(toTransportFailure(error, reader !== undefined));
-    }
-
     pool.dispatch(request, {
       onRequestStart(controller) {
         active = controller;
         if (signal.aborted) cancel();
       },
       onResponseStart(_controller, status, headers) {
-        if (status === 200) prompt.release();
         const type = String(headers['content-type']);
         const isEventStream = onText ? !type.includes('/json') : type.includes('event-stream');
         reader =
           status === 200
-            ? readCompletion(isEventStream, onText)
+            ? readCompletion(isEventStream, maxTokens, call)
             : readRejection(status, String(headers['retry-after'] ?? ''));
       },
       onResponseData(controller, chunk) {
         bytes += chunk.length;
-        if (bytes > MAX_RESPONSE_BYTES) return cancel();
+        if (!reader || bytes > mostBytes(maxTokens)) return cancel();
         try {
-          reader?.feed(decoder.write(chunk));
-          if (reader?.hasEnded?.()) resolve(reader.finish());
+          if (reader.state() !== 'open') return;
+          reader.feed(decoder.write(chunk));
+          if (reader.state() !== 'open') resolve(reader.finish());
+          if (reader.state() === 'overlong') cancel();
         } catch (error) {
           controller.abort(error as Error);
         }
@@ -93,12 +99,32 @@ export function exchange(
       onResponseEnd() {
         signal.removeEventListener('abort', cancel);
         try {
-          if (reader) resolve(reader.finish());
+          if (reader?.state() === 'open') resolve(reader.finish());
         } catch (error) {
-          fail(error);
+          reject(error);
         }
       },
-      onResponseError: (_controller, error) => fail(error),
+      onResponseError(_controller, error) {
+        signal.removeEventListener('abort', cancel);
+        reject(error);
+      },
     });
   });
+
+  // A prompt that was sent is paid for, even if its reply never came.
+  const pay = () => settle?.(reader ? reader.usage?.() : active && { written: 0 });
+  return response.then(
+    (completion) => {
+      pay();
+      return completion;
+    },
+    (error: unknown) => {
+      if (error instanceof Rejection) {
+        settle?.();
+        return error;
+      }
+      pay();
+      throw toTransportFailure(error, reader !== undefined);
+    },
+  );
 }

@@ -1,28 +1,39 @@
+import { setTimeout as sleep } from 'node:timers/promises';
+
 import { Pool } from 'undici';
 
 import type { Settings } from '../../settings';
-import type { ChatModel, ModelCall, ModelWindow } from '../chat-model';
+import {
+  type ChatModel,
+  type ModelCall,
+  type ModelWindow,
+  USUAL_OUTPUT_TOKENS,
+} from '../chat-model';
+import { estimateTokens } from '../tokens';
 import { adaptDialect, COMMON_DIALECT, type Dialect, requestBody } from './dialect';
 import { exchange } from './exchange';
 import { watchReachability } from './reachability';
-import { blamesTheRequest, toFailure, WindowExceeded } from './rejection';
+import { blamesTheRequest, Rejection, retryDelayMs, toFailure, windowIn } from './rejection';
 
 const OLLAMA_PORT = '11434';
 /** Ollama cuts an overlong prompt without a word. Other servers complain, and are then refitted. */
 const OLLAMA_WINDOW = 4_096;
 const USUAL_WINDOW = 32_768;
 const REFIT_SHARE = 0.75;
-const MAX_ATTEMPTS = 7;
-
-/** On the high side: English runs near 4.3 characters a token, and other scripts cost by the byte. */
-export function estimateTokens(text: string): number {
-  return Math.ceil(text.length / 3.6 + (Buffer.byteLength(text) - text.length) * 0.45);
-}
+const SMALL_WINDOW = 2_048;
+const MAX_ATTEMPTS = 9;
 
 /** Accepts the base address as people paste it: bare, with a slash, or as the whole endpoint. */
 function completionsPath({ pathname, search }: URL): string {
   const base = pathname.replace(/(?:\/chat\/completions)?\/*$/, '');
   return `${base || '/v1'}/chat/completions${search}`;
+}
+
+/** Our count is an estimate, so a prompt can be too long for a named window that it seemed to fit. */
+function smallerWindow(named: number, promptTokens: number, maxTokens: number): number {
+  const asked = promptTokens + maxTokens;
+  if (named < asked) return named;
+  return Math.min(Math.floor(asked * REFIT_SHARE), Math.max(promptTokens, SMALL_WINDOW));
 }
 
 export function createRemoteModel(baseUrl: string, settings: Settings): ChatModel {
@@ -38,19 +49,25 @@ export function createRemoteModel(baseUrl: string, settings: Settings): ChatMode
   const configuredWindow: ModelWindow = {
     tokens:
       settings.COACH_CONTEXT_TOKENS ?? (url.port === OLLAMA_PORT ? OLLAMA_WINDOW : USUAL_WINDOW),
-    outputTokens: settings.COACH_OUTPUT_TOKENS,
+    outputTokens: settings.COACH_OUTPUT_TOKENS ?? USUAL_OUTPUT_TOKENS,
     countTokens: estimateTokens,
   };
+  // A window that is only a guess, or a cap that was asked for, cuts no reply until the server objects.
+  const offersWholeCap = !settings.COACH_CONTEXT_TOKENS || !!settings.COACH_OUTPUT_TOKENS;
   const isReachable = watchReachability(url);
   let knownDialect = COMMON_DIALECT;
+  let wasReady = false;
 
   function send(call: ModelCall, window: ModelWindow, dialect: Dialect) {
-    const fitted = call.prompt.fit(window);
-    const body = requestBody(COACH_MODEL, dialect, call, fitted);
-    return {
-      askedTokens: fitted.promptTokens + fitted.maxTokens,
-      response: exchange(pool, { path, headers, body }, call),
-    };
+    const { turns, promptTokens, maxTokens: fitting } = call.prompt.fit(window);
+    const cap = offersWholeCap && window === configuredWindow ? window.outputTokens : fitting;
+    const maxTokens = Math.min(cap, dialect.mostOutputTokens);
+    const fitted = { turns, promptTokens, maxTokens };
+    const response = Promise.resolve(call.reserve?.(fitted)).then((settle) => {
+      const body = requestBody(COACH_MODEL, dialect, call, fitted);
+      return exchange(pool, { path, headers, body, maxTokens }, call, settle);
+    });
+    return { promptTokens, maxTokens, response };
   }
 
   return {
@@ -59,9 +76,12 @@ export function createRemoteModel(baseUrl: string, settings: Settings): ChatMode
 
     async status() {
       const name = COACH_MODEL ?? "the model server's default";
-      if (await isReachable()) return { ready: true, state: 'ready', name };
+      const ready = await isReachable();
+      wasReady ||= ready;
+      if (ready) return { ready, state: 'ready', name };
       return {
-        ready: false,
+        ready,
+        ...(wasReady && { wasReady }),
         state: 'unavailable',
         name,
         reason: 'Nothing answers at COACH_MODEL_URL.',
@@ -72,24 +92,28 @@ export function createRemoteModel(baseUrl: string, settings: Settings): ChatMode
       const startingDialect = knownDialect;
       let adapted: Dialect | undefined;
       let window = configuredWindow;
+      let hasRetried = false;
       for (let attempt = 1; ; attempt += 1) {
-        const { askedTokens, response } = send(call, window, adapted ?? startingDialect);
+        const dialect = adapted ?? startingDialect;
+        const { promptTokens, maxTokens, response } = send(call, window, dialect);
         const answer = await response;
-        if ('text' in answer) {
+        wasReady = true;
+        if (!(answer instanceof Rejection)) {
           // Kept only once it has worked, since a complaint may just be quoting the user.
           knownDialect = adapted ?? knownDialect;
           return answer;
         }
-        const failure = toFailure(answer);
-        if (!blamesTheRequest(answer) || attempt === MAX_ATTEMPTS) throw failure;
-        if (failure instanceof WindowExceeded) {
-          // Our count is an estimate, so a prompt can be too long for a window it seemed to fit.
-          const { actualTokens = askedTokens } = failure;
-          const tokens = actualTokens < askedTokens ? actualTokens : askedTokens * REFIT_SHARE;
-          window = { ...window, tokens };
-        } else {
-          adapted = adaptDialect(adapted ?? startingDialect, answer.body);
-          if (!adapted) throw failure;
+        if (attempt === MAX_ATTEMPTS) throw toFailure(answer);
+
+        const named = windowIn(answer);
+        const other = blamesTheRequest(answer) && adaptDialect(dialect, answer.body, maxTokens);
+        const delayMs = hasRetried ? undefined : retryDelayMs(answer);
+        if (named) window = { ...window, tokens: smallerWindow(named, promptTokens, maxTokens) };
+        else if (other) adapted = other;
+        else if (delayMs === undefined) throw toFailure(answer);
+        else {
+          hasRetried = true;
+          await sleep(delayMs, undefined, { signal: call.signal });
         }
       }
     },
