@@ -46,6 +46,7 @@ async function streamReply(relayUrl: string, context: CoachContext): Promise<str
   let firstText = '';
   const events = createParser({
     onEvent({ event, data }) {
+      if (event === 'working') return;
       assert(event === 'delta' || event === 'done', data);
       firstText ||= secondsSince(start);
       received[event] += coachReplySchema.parse(JSON.parse(data)).text;
@@ -64,7 +65,7 @@ async function streamReply(relayUrl: string, context: CoachContext): Promise<str
 
 /** Two messages and an ending. It proves the plumbing, and prints the coaching for a reader to judge. */
 export async function holdSession(relayUrl: string): Promise<void> {
-  const context: CoachContext = { ...BACKGROUND, messages: [] };
+  const context: CoachContext = { ...BACKGROUND, job: 'turn', messages: [] };
   for (const text of QUESTIONS) {
     console.log(`User: ${text}`);
     context.messages.push({ role: 'user', text });

@@ -1,7 +1,7 @@
 import type { Result } from '@/core/result';
 import type { CoachContext, EndRequest, RelayHealth, SessionEnding } from '@/packages/contracts';
 
-/** How long a request may go without any of the reply's text. */
+/** How long a request may go with no text, and no sign that the model is at work. */
 export const COACH_TIMEOUT_MS = 30_000;
 
 /** "unavailable": it answered, with a refusal or a broken reply. "stopped": the signal fired. */

@@ -2,7 +2,7 @@ import { create, isAxiosError } from 'axios';
 
 import { decodeJson } from '@/core/json';
 import { fail, succeed, type Result } from '@/core/result';
-import { coachReplySchema, healthSchema, parseEnding, stripReasoning } from '@/packages/contracts';
+import { healthSchema, parseEnding } from '@/packages/contracts';
 
 import {
   COACH_TIMEOUT_MS,
@@ -13,6 +13,8 @@ import {
 import { createReplyReader } from './reply-reader';
 
 const CHECK_TIMEOUT_MS = 8000;
+
+type ReplyReader = ReturnType<typeof createReplyReader>;
 
 /** axios's own timeout covers a whole response, and would cut off a reply that is arriving. */
 function abortOnSilence(stop?: AbortSignal) {
@@ -44,11 +46,12 @@ export function createRelayClient(baseURL: string): CoachClient {
   const http = create({ baseURL, adapter: 'xhr', responseType: 'text' });
 
   /** Every call is streamed, so that a model which is visibly at work is not taken for silent. */
-  async function post(
+  async function post<Answer>(
     url: string,
     data: object,
+    read: (reader: ReplyReader, body: string) => Answer | undefined,
     { signal, onText }: SendOptions = {},
-  ): Promise<Result<string, CoachFailure>> {
+  ): Promise<Result<Answer, CoachFailure>> {
     const silence = abortOnSilence(signal);
     const reader = createReplyReader(silence.restart, onText);
     try {
@@ -59,7 +62,9 @@ export function createRelayClient(baseURL: string): CoachClient {
       });
       // A web page is a hotel's sign-in screen or the like, and not the relay.
       const isPage = String(answer.headers['content-type']).includes('html');
-      return isPage ? fail('unreachable') : succeed(reader.finish(answer.data));
+      if (isPage) return fail('unreachable');
+      const value = read(reader, answer.data);
+      return value ? succeed(value) : fail('unavailable');
     } catch (error) {
       return fail(silence.failureOf(error));
     } finally {
@@ -68,19 +73,8 @@ export function createRelayClient(baseURL: string): CoachClient {
   }
 
   return {
-    async send(context, options) {
-      const body = await post('/coach/message', context, options);
-      if (!body.ok) return body;
-      const text = stripReasoning(decodeJson(body.value, coachReplySchema)?.text ?? '');
-      return text ? succeed(text) : fail('unavailable');
-    },
-
-    async end(request, options) {
-      const body = await post('/coach/end', request, options);
-      if (!body.ok) return body;
-      const ending = parseEnding(body.value);
-      return ending ? succeed(ending) : fail('unavailable');
-    },
+    send: (context, options) => post('/coach/message', context, (reader, body) => reader.finish(body), options),
+    end: (request, options) => post('/coach/end', request, (reader, body) => parseEnding(reader.answerIn(body)), options),
 
     async check() {
       const answer = await http<string>('/health', { timeout: CHECK_TIMEOUT_MS }).catch(() => null);

@@ -83,7 +83,7 @@ export function createBudget(settings: Settings, log: Log, redis?: Redis) {
       return { ...limit, key, amount: most + reply, bound };
     });
     const { refused, settle } = await today().counts.take(claims);
-    if (!settle) throw refuse(caller, refused);
+    if (refused) throw refuse(caller, refused);
     books.isSpent = false;
     return (usage) =>
       settle(({ unit }) => {

@@ -21,6 +21,10 @@ export interface Claim {
   bound: number;
 }
 
+type Outcome<Taken> =
+  | { refused: Taken; settle?: never }
+  | { refused?: never; settle(spent: (claim: Taken) => number): void };
+
 /** One day's counters. They are kept here as well as in Redis, and so hold while Redis is away. */
 export function createDayCounts(day: number, redis?: Redis) {
   const counts = new Map<string, number>();
@@ -53,7 +57,7 @@ export function createDayCounts(day: number, redis?: Redis) {
     },
 
     /** Takes all of the claims or none. `settle` then replaces each amount with the real one. */
-    async take<Taken extends Claim>(claims: Taken[]) {
+    async take<Taken extends Claim>(claims: Taken[]): Promise<Outcome<Taken>> {
       let refused = claims.find(({ key, bound }) => countHere(key) > bound);
       if (refused) return { refused };
       addHere(claims);

@@ -1,7 +1,7 @@
 import { availableParallelism, totalmem } from 'node:os';
 import { basename } from 'node:path';
 
-import { COACH_PERSONA } from '@/content/prompts/persona';
+import { COACH_PERSONA, SHORT_PERSONA } from '@/content/prompts/persona';
 
 import { personaPrompt } from '../../modules/coach/prompt';
 import type { Settings } from '../../settings';
@@ -28,8 +28,9 @@ export async function prepareEngine(settings: Settings, preparation: Preparation
 
   preparation.onProgress('loading');
   const engine = await loadEngine(runtime, weights.path, settings, preparation.signal);
+  const persona = settings.COACH_MODEL_SIZE === 'capable' ? COACH_PERSONA : SHORT_PERSONA;
   const opening = [
-    { role: 'system', content: personaPrompt(COACH_PERSONA) } as const,
+    { role: 'system', content: personaPrompt(persona) } as const,
     { role: 'user', content: 'Hello.' } as const,
   ];
   await engine.read(opening, preparation.signal);

@@ -1,5 +1,6 @@
 import { sentencesIn } from '@/core/text/sentences';
-import { type CoachJob, type ModelSize, stripReasoning } from '@/packages/contracts';
+import type { CoachJob, ModelSize } from '@/packages/contracts';
+import { createReasoningFilter } from '@/packages/contracts/reasoning';
 
 import { type Grounds, isInvented, isPatchedTogether, learnFigures } from './grounding';
 
@@ -13,11 +14,14 @@ const HAS_WORDS = /\p{L}{2}|\p{Lo}/u;
 const GARBLED = /<\|[a-z_]+\|>|\uFFFD{2}|^\s*\{\s*"/;
 /** A full stop after a digit may be a decimal point, and after a short word an abbreviation. */
 const SURELY_ENDED = /(?:[!?。！？]|\p{Ll}{3}\.|[.…]["'”’)*]*\s|\n)\s*$/u;
+const MAY_BREAK = /[.!?…]["'”’)*]*\s|[。！？\n]/;
+const ENDING_REACH = 12;
 const NOT_FOR_A_BUYER =
   /\bfloor (?:day )?(?:rate|price)\b|\bmy (?:own |personal |life )?(?:salary|runway|day job|leap date|savings\b(?! \w*(?:audit|review|report|plan)))|\b(?:quit|quitting|leave|leaving|left) my (?:\w+ )?(?:job|employer)\b/i;
 
 export interface CheckRules {
-  grounds: Grounds;
+  /** Worked out at the first sentence, so that a refused request does not pay for it. */
+  grounds(): Grounds;
   size: ModelSize;
   job: CoachJob;
   isForBuyer: boolean;
@@ -26,7 +30,8 @@ export interface CheckRules {
 /** Passes a reply on a sentence at a time, without those that must not be shown. */
 export function createReplyCheck({ grounds, size, job, isForBuyer }: CheckRules) {
   const seen = new Map<string, number>();
-  let [written, visible, read, gap] = ['', '', 0, ''];
+  const filter = createReasoningFilter();
+  let [lastWritten, rest, gap] = ['', '', ''];
   let [kept, dropped] = [0, 0];
 
   function mayShow(sentence: string): boolean {
@@ -38,15 +43,14 @@ export function createReplyCheck({ grounds, size, job, isForBuyer }: CheckRules)
     if (times > mayRepeat || (isForBuyer && NOT_FOR_A_BUYER.test(sentence))) return false;
     if (size === 'small' && job === 'turn' && isPatchedTogether(sentence, grounds)) return false;
     // In a draft, "you" is the reader and not the user.
-    return (job === 'draft' && size === 'capable') || !isInvented(sentence, grounds, size);
+    return (job === 'draft' && size === 'capable') || !isInvented(sentence, grounds(), size);
   }
 
-  function take(isLast: boolean): void {
-    const rest = visible.slice(read);
-    const sentences = sentencesIn(rest);
-    const isWhole = isLast || SURELY_ENDED.test(written.slice(-12));
+  function take(isWhole: boolean, newChars = 0): void {
     if (!isWhole && STUTTER.test(rest.slice(-STUTTER_REACH).replace(/[-=_|:]/g, '')))
       check.state = 'broken';
+    if (!isWhole && !MAY_BREAK.test(rest.slice(-newChars - ENDING_REACH))) return;
+    const sentences = sentencesIn(rest);
     let from = 0;
     for (const { text, start, end } of isWhole ? sentences : sentences.slice(0, -1)) {
       if (check.state !== 'open') return;
@@ -56,14 +60,14 @@ export function createReplyCheck({ grounds, size, job, isForBuyer }: CheckRules)
       if (mayShow(text) && check.state === 'open') {
         check.text += (check.text && gap) + text;
         gap = '';
-        if (size === 'capable') learnFigures(grounds, text);
+        if (size === 'capable') learnFigures(grounds(), text);
         if (/[.!?。！？]\W*$/.test(text)) kept += 1;
       } else dropped += 1;
       const isEnough =
         kept >= SMALL_MODEL_SENTENCES[job] || dropped >= MOST_DROPPED_BY_A_SMALL_MODEL;
       if (size === 'small' && isEnough && check.state === 'open') check.state = 'complete';
     }
-    read += from;
+    rest = rest.slice(from);
   }
 
   const check = {
@@ -71,17 +75,15 @@ export function createReplyCheck({ grounds, size, job, isForBuyer }: CheckRules)
     text: '',
     state: 'open' as 'open' | 'complete' | 'broken',
     add(modelText: string): void {
-      written += modelText;
-      const before = visible.length;
-      visible = stripReasoning(written);
-      if (
-        visible.length < before ||
-        /<\/\w+>|\[\/THINK\]/.test(written.slice(-modelText.length - 12))
-      ) {
-        [check.text, read, kept, gap] = ['', 0, 0, ''];
+      const { text, startsAgain } = filter(modelText);
+      if (startsAgain) {
+        [check.text, rest, kept, gap] = ['', '', 0, ''];
         seen.clear();
       }
-      take(false);
+      rest += text;
+      lastWritten = (lastWritten + modelText).slice(-ENDING_REACH);
+      const isWhole = SURELY_ENDED.test(lastWritten);
+      if (text || isWhole) take(isWhole, text.length);
     },
     finish(): void {
       take(true);

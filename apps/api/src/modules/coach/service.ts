@@ -8,7 +8,7 @@ import { JSON_SCHEMAS } from '@/packages/contracts/formats';
 
 import { RelayError } from '../../lib/relay-error';
 import type { ChatModel, Completion, Prompt } from '../../model/chat-model';
-import { groundsOf, keepsFacts } from './grounding';
+import { type Grounds, groundsOf, keepsFacts } from './grounding';
 import { holdPrompt } from './held-prompt';
 import { forSmallModel } from './prompt-small';
 import { type CheckRules, createReplyCheck } from './reply-check';
@@ -40,9 +40,8 @@ async function checkedReply(
   let [passed, hasStreamed] = ['', false];
   function passOn() {
     // An empty piece still shows that the model is at work.
-    onText?.(
-      check.text.startsWith(passed) ? check.text.slice(passed.length) : `</think>${check.text}`,
-    );
+    const carriesOn = check.text === passed || check.text.startsWith(passed);
+    onText?.(carriesOn ? check.text.slice(passed.length) : `</think>${check.text}`);
     passed = check.text;
   }
   function hear(text: string) {
@@ -97,7 +96,9 @@ function rulesFor(
     ...facts,
     ...messages.map(({ text }) => text),
   ];
-  return { grounds: groundsOf(texts, size), size, job, isForBuyer };
+  let grounds: Grounds | undefined;
+  // Emptying the list lets go of the request's text.
+  return { grounds: () => (grounds ??= groundsOf(texts.splice(0), size)), size, job, isForBuyer };
 }
 
 /** It gets a second try, and its rewording of an outline stands only if nothing was lost. */
