@@ -49,11 +49,11 @@ export function createRelayClient(baseURL: string): CoachClient {
   async function post<Answer>(
     url: string,
     data: object,
-    read: (reader: ReplyReader, body: string) => Answer | undefined,
+    read: (reader: ReplyReader, body: string) => Answer | null,
     { signal, onText }: SendOptions = {},
   ): Promise<Result<Answer, CoachFailure>> {
     const silence = abortOnSilence(signal);
-    const reader = createReplyReader(silence.restart, onText);
+    const reader = createReplyReader(onText, silence.restart);
     try {
       const answer = await http.post<string>(url, data, {
         signal: silence.signal,
@@ -73,8 +73,10 @@ export function createRelayClient(baseURL: string): CoachClient {
   }
 
   return {
-    send: (context, options) => post('/coach/message', context, (reader, body) => reader.finish(body), options),
-    end: (request, options) => post('/coach/end', request, (reader, body) => parseEnding(reader.answerIn(body)), options),
+    send: (context, options) =>
+      post('/coach/message', context, (reader, body) => reader.finish(body), options),
+    end: (request, options) =>
+      post('/coach/end', request, (reader, body) => parseEnding(reader.answerIn(body)), options),
 
     async check() {
       const answer = await http<string>('/health', { timeout: CHECK_TIMEOUT_MS }).catch(() => null);

@@ -47,6 +47,7 @@ export function createReplyReader(onText?: (text: string) => void, onWork?: () =
     },
 
     /** The reply's text. Blank when it broke off or says nothing. */
-    finish: (body: string) => stripReasoning(decodeJson(answerIn(body), coachReplySchema)?.text ?? ''),
+    finish: (body: string) =>
+      stripReasoning(decodeJson(answerIn(body), coachReplySchema)?.text ?? ''),
   };
 }

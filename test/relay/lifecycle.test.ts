@@ -84,6 +84,14 @@ describe('the bundle, run from another folder', () => {
     await expect(read(response)).rejects.toBeDefined();
   });
 
+  test('refuses a crowd of crowded bodies within a 256 MB heap, and goes on answering', async () => {
+    const relay = await startProcess(whole('Go.'), { NODE_OPTIONS: '--max-old-space-size=256' });
+    const crowded = JSON.stringify({ ...CONTEXT, messages: Array(340_000).fill({}) });
+    const refusals = await Promise.all(Array.from({ length: 40 }, () => relay.message(crowded)));
+    expect(refusals.map(({ status }) => status)).toEqual(Array(40).fill(400));
+    expect((await relay.message()).body).toEqual({ text: 'Go.' });
+  });
+
   test('stops at a bad setting, in one line', async () => {
     const relay = run(process.execPath, [bundle], { env: { PORT: 'eighty' } });
     expect(await relay.exited).toBe(1);
@@ -112,7 +120,7 @@ describe('the bundle, run from another folder', () => {
       COACH_MODEL_KEY: key,
       TRUST_PROXY: 'loopback',
       RATE_LIMIT_PER_MINUTE: '62',
-      DAILY_REQUEST_LIMIT: '52',
+      CALLER_DAILY_TOKEN_LIMIT: '25000',
     });
     const caller = { 'x-forwarded-for': address, 'user-agent': text };
     const planted = {
@@ -125,14 +133,18 @@ describe('the bundle, run from another folder', () => {
       await relay.message(`{"system": ${text}`, caller),
       await relay.message({ ...planted, [text]: 1, messages: [{ role: text, text }] }, caller),
       await relay.message({ ...planted, profile: text.repeat(500) }, caller),
+      await relay.message(
+        { ...planted, messages: [{ role: 'user', text: text.repeat(2200) }] },
+        caller,
+      ),
       await relay.message(planted, { ...caller, 'content-type': `text/${text}` }),
       await relay.message(planted, { ...caller, origin: `https://${text}.example` }),
       await read(send(`${relay.url}/${text}?q=${text}`, planted, caller)),
       await read(send(`${relay.url}/%E0${text}`, planted, caller)),
     ];
     for (fault of faults) {
-      for (const ask of [relay.message, relay.stream, relay.end])
-        failures.push(await ask(planted, caller));
+      const asks = [relay.message, relay.stream, relay.end];
+      failures.push(...(await Promise.all(asks.map((ask) => ask(planted, caller)))));
     }
     relay.upstream.close();
     while (failures.at(-1).body.code !== 'rate_limited')

@@ -1,7 +1,11 @@
+import { connect } from 'node:net';
+import { text as readText } from 'node:stream/consumers';
+
 import { readSettings } from '@/apps/api/src/settings';
 import { COACH_LIMITS, healthSchema, problemSchema } from '@/packages/contracts';
 
 import { CONTEXT } from './support/client';
+import { whole } from './support/model-server';
 import { startRelay } from './support/relay';
 
 const saying = (...texts) => ({
@@ -30,6 +34,10 @@ describe('a bad request is a 4xx that names the field', () => {
     ['messages', 400, saying(' ')],
     ['messages', 400, saying(...Array(21).fill('Hi'))],
     ['messages', 400, saying(...Array(20).fill('a'.repeat(10_000)))],
+    ['messages', 400, { ...CONTEXT, messages: Array(340_000).fill({}) }],
+    ['knownNotes', 400, { ...CONTEXT, knownNotes: Array(400_000).fill(0) }],
+    ['body', 400, '['.repeat(1_000_000)],
+    ['system', 400, { ...CONTEXT, system: '"'.repeat(500_000) }],
     ['messages.0.text', 400, saying(7)],
     ['messages.0.role', 400, { ...CONTEXT, messages: [{ role: 'system', text: 'Hi' }] }],
     ['body', 400, '{"system":'],
@@ -59,8 +67,21 @@ describe('a bad request is a 4xx that names the field', () => {
   });
 });
 
+test('a dripped body is cut off when its time is up', async () => {
+  const { server } = (await startRelay()).app;
+  expect(server).toMatchObject({ requestTimeout: 30_000, headersTimeout: 30_000 });
+  Object.assign(server, { requestTimeout: 200, headersTimeout: 200 });
+  const startedAt = performance.now();
+  const socket = connect(server.address().port, '127.0.0.1');
+  socket.write(
+    'POST /coach/end HTTP/1.1\r\nhost: relay\r\ncontent-type: application/json\r\ncontent-length: 99\r\n\r\n{',
+  );
+  expect(await readText(socket)).toContain('408');
+  expect(performance.now() - startedAt).toBeLessThan(10_000);
+});
+
 test('the minute limit is for one address over both routes, and spares /health', async () => {
-  const relay = await startRelay(undefined, { RATE_LIMIT_PER_MINUTE: '2' });
+  const relay = await startRelay(whole('Send the quote.'), { RATE_LIMIT_PER_MINUTE: '2' });
   expect([(await relay.message()).status, (await relay.end()).status]).toEqual([200, 200]);
   const refused = await relay.stream(CONTEXT, from('203.0.113.9'));
   expect(refused).toMatchObject({ status: 429, body: { code: 'rate_limited' } });

@@ -13,7 +13,7 @@ const event = (name: string, text: string) =>
   `event: ${name}\ndata: ${JSON.stringify({ text })}\n\n`;
 let lastId = 0;
 
-async function startReply() {
+async function startReply(call = 'send', opening = event('delta', 'Start')) {
   const id = (lastId += 1);
   const stop = new AbortController();
   const onText = jest.fn();
@@ -23,12 +23,12 @@ async function startReply() {
       resolve(request);
     }),
   );
-  const result = relay.send({}, { onText, signal: stop.signal });
+  const result = relay[call]({}, { onText, signal: stop.signal });
   expect((await sent).incrementalUpdates).toBe(true);
   const emit = (name: string, ...rest: unknown[]) => DeviceEventEmitter.emit(name, [id, ...rest]);
   const receive = (text: string) => emit('didReceiveNetworkIncrementalData', text, text.length, -1);
   emit('didReceiveNetworkResponse', 200, { 'Content-Type': 'text/event-stream' });
-  receive(event('delta', 'Start'));
+  receive(opening);
   const close = (error?: string) => emit('didCompleteNetworkResponse', error);
   return { id, result, onText, stop, receive, close };
 }
@@ -58,6 +58,36 @@ test('a connection lost halfway is a failure, and no text follows it', async () 
   jest.runAllTimers();
   jest.useRealTimers();
   expect(onText).not.toHaveBeenCalled();
+});
+
+describe('while a model reasons', () => {
+  const WORKING = 'event: working\ndata: {}\n\n';
+  const ending = { summary: 'We set a price.', nextStep: 'Send the quote.' };
+  beforeEach(() => jest.useFakeTimers());
+  afterEach(() => jest.useRealTimers());
+
+  test.each([
+    ['send', { text: 'Go.' }, 'Go.'],
+    ['end', ending, ending],
+  ])('%s waits past 30 seconds', async (call, data, value) => {
+    const { result, onText, receive, close } = await startReply(call, WORKING);
+    for (let seconds = 0; seconds < 100; seconds += 20) {
+      jest.advanceTimersByTime(20_000);
+      receive(WORKING);
+    }
+    receive(`event: done\ndata: ${JSON.stringify(data)}\n\n`);
+    close();
+    expect(await result).toEqual({ ok: true, value });
+    expect(onText).not.toHaveBeenCalled();
+  });
+
+  test('30 seconds of nothing but pings is still slow', async () => {
+    const { result, receive } = await startReply('send', WORKING);
+    jest.advanceTimersByTime(20_000);
+    receive(': ping\n\n');
+    jest.advanceTimersByTime(10_000);
+    expect(await result).toEqual({ ok: false, error: 'slow' });
+  });
 });
 
 test('the connection is looked at afresh on coming back to the app', () => {

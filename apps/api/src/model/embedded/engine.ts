@@ -12,7 +12,7 @@ import {
   type Turn,
   USUAL_OUTPUT_TOKENS,
 } from '../chat-model';
-import { watchLength } from '../tokens';
+import { estimateTokens, watchLength } from '../tokens';
 import { chatTemplate } from './chat-template';
 import type { ChatItem, LlamaApi } from './llama-api';
 import { type Lane, laneOf } from './queue';
@@ -88,9 +88,14 @@ export async function loadEngine(
     main: await openLane(settings.COACH_CONTEXT_TOKENS ?? WINDOW_TOKENS.main),
     side: await openLane(WINDOW_TOKENS.side),
   };
-  const countTokens = (text: string) => model.tokenizer(text).length;
   const yesOrNo = await llama.createGrammar({ grammar: 'root ::= [Yy] "es" | [Nn] "o"' });
   const grammars = new WeakMap<object, Promise<object>>();
+
+  /** The tokenizer blocks every other caller, so it is spared a text that plainly cannot fit. */
+  function countTokens(text: string): number {
+    const estimate = estimateTokens(text);
+    return estimate > lanes.main.tokens ? estimate : model.tokenizer(text).length;
+  }
 
   function grammarFor({ purpose, schema }: ModelCall) {
     if (purpose === 'yes-no') return yesOrNo;

@@ -7,7 +7,7 @@ import { personaPrompt } from './prompt';
 /** What a chat template adds around each turn, or a prompt around each item of a list. */
 const TOKENS_AN_ITEM = 6;
 /** The relay's own headings and filler turns. A job brings as much again. */
-const FRAME_TOKENS = 100;
+const FRAME_TOKENS = 80;
 /** The share of the window that a prompt must leave for the reply, if the reply's cap needs it. */
 const REPLY_SHARE = 1 / 6;
 /** A job may be about the exchange before it, as in "make that shorter". */

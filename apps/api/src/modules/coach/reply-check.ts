@@ -41,7 +41,7 @@ export function createReplyCheck({ grounds, size, job, isForBuyer }: CheckRules)
     const mayRepeat = job === 'turn' && isLong ? 1 : REPEATS_IN_A_LOOP + 1;
     if (times >= mayRepeat + REPEATS_IN_A_LOOP || GARBLED.test(sentence)) check.state = 'broken';
     if (times > mayRepeat || (isForBuyer && NOT_FOR_A_BUYER.test(sentence))) return false;
-    if (size === 'small' && job === 'turn' && isPatchedTogether(sentence, grounds)) return false;
+    if (size === 'small' && job === 'turn' && isPatchedTogether(sentence, grounds())) return false;
     // In a draft, "you" is the reader and not the user.
     return (job === 'draft' && size === 'capable') || !isInvented(sentence, grounds(), size);
   }
