@@ -8,8 +8,10 @@ const SMALL_MODEL_SENTENCES = { turn: 3, review: 7, draft: 24 };
 const MOST_DROPPED_BY_A_SMALL_MODEL = 4;
 const REPEATS_IN_A_LOOP = 3;
 const SHORTEST_REPEAT = 16;
-const STUTTER = /(\S.{0,24}?)(?:\s*\1){14}\s*\S{0,24}$/s;
-const STUTTER_REACH = 450;
+const STUTTER = /(\S.{0,24}?)(?:\s*\1){14}/s;
+const RULED_LINES = /[-=_|:.*─—]/g;
+/** A sentence that does not end is looked at each time it has grown by this much. */
+const STUTTER_REACH = 200;
 const HAS_WORDS = /\p{L}{2}|\p{Lo}/u;
 const GARBLED = /<\|[a-z_]+\|>|\uFFFD{2}|^\s*\{\s*"/;
 /** A full stop after a digit may be a decimal point, and after a short word an abbreviation. */
@@ -18,6 +20,8 @@ const MAY_BREAK = /[.!?…]["'”’)*]*\s|[。！？\n]/;
 const ENDING_REACH = 12;
 const NOT_FOR_A_BUYER =
   /\bfloor (?:day )?(?:rate|price)\b|\bmy (?:own |personal |life )?(?:salary|runway|day job|leap date|savings\b(?! \w*(?:audit|review|report|plan)))|\b(?:quit|quitting|leave|leaving|left) my (?:\w+ )?(?:job|employer)\b/i;
+
+const stutters = (text: string) => STUTTER.test(text.replace(RULED_LINES, ''));
 
 export interface CheckRules {
   /** Worked out at the first sentence, so that a refused request does not pay for it. */
@@ -39,7 +43,8 @@ export function createReplyCheck({ grounds, size, job, isForBuyer }: CheckRules)
     if (HAS_WORDS.test(sentence)) seen.set(sentence, times);
     const isLong = sentence.length >= SHORTEST_REPEAT;
     const mayRepeat = job === 'turn' && isLong ? 1 : REPEATS_IN_A_LOOP + 1;
-    if (times >= mayRepeat + REPEATS_IN_A_LOOP || GARBLED.test(sentence)) check.state = 'broken';
+    if (times >= mayRepeat + REPEATS_IN_A_LOOP || GARBLED.test(sentence) || stutters(sentence))
+      check.state = 'broken';
     if (times > mayRepeat || (isForBuyer && NOT_FOR_A_BUYER.test(sentence))) return false;
     if (size === 'small' && job === 'turn' && isPatchedTogether(sentence, grounds())) return false;
     // In a draft, "you" is the reader and not the user.
@@ -47,8 +52,8 @@ export function createReplyCheck({ grounds, size, job, isForBuyer }: CheckRules)
   }
 
   function take(isWhole: boolean, newChars = 0): void {
-    if (!isWhole && STUTTER.test(rest.slice(-STUTTER_REACH).replace(/[-=_|:]/g, '')))
-      check.state = 'broken';
+    const hasGrown = rest.length % STUTTER_REACH < newChars;
+    if (!isWhole && hasGrown && stutters(rest.slice(-2 * STUTTER_REACH))) check.state = 'broken';
     if (!isWhole && !MAY_BREAK.test(rest.slice(-newChars - ENDING_REACH))) return;
     const sentences = sentencesIn(rest);
     let from = 0;
