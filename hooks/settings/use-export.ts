@@ -1,11 +1,14 @@
 import { useState } from 'react';
 
 import type { DamagedValue } from '@/core/backup/format';
+import { MAX_IMPORT_MB } from '@/core/backup/problems';
 import { askToConfirm, reportSave, showProblem, showSuccess } from '@/hooks/feedback';
 import { useTask } from '@/hooks/use-task';
 import { gatherBackup } from '@/services/backup/gather';
 import { titleOfStored } from '@/services/backup/recovery';
 import { writeExportFile } from '@/services/backup/transfer';
+
+const TOO_LARGE = `Exported, but too large to import: the limit is ${MAX_IMPORT_MB} MB. Deleting old sessions makes it smaller.`;
 
 const titlesOf = (values: DamagedValue[]) =>
   [...new Set(values.map(({ name }) => titleOfStored(name)))].join(', ');
@@ -30,14 +33,15 @@ export function useExport() {
     if (!backup.ok) return reportSave(backup);
     const { damaged } = backup.value;
     if (!(await acceptsGaps(damaged))) return;
-    const file = await writeExportFile(backup.value);
-    if (!file.ok) return reportSave(file);
     const asFound = titlesOf(damaged.filter(({ raw }) => raw !== null));
-    if (asFound)
-      showProblem(`Exported, with damaged parts that an import cannot restore: ${asFound}.`);
+    let caution =
+      asFound && `Exported, with damaged parts that an import cannot restore: ${asFound}.`;
+    const file = await writeExportFile(backup.value, () => (caution = TOO_LARGE));
+    if (!file.ok) return reportSave(file);
+    if (caution) showProblem(caution);
     // Not awaited: iOS never answers when the user picks an app and then cancels inside it.
     file.value().then(
-      (outcome) => outcome === 'downloaded' && !asFound && showSuccess('Export downloaded'),
+      (outcome) => outcome === 'downloaded' && !caution && showSuccess('Export downloaded'),
       () => showProblem('The export could not be shared. Try again.'),
     );
   }

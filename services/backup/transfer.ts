@@ -1,5 +1,5 @@
 import { backupFileName, backupText } from '@/core/backup/format';
-import { IMPORT_PROBLEMS } from '@/core/backup/problems';
+import { IMPORT_PROBLEMS, MAX_IMPORT_MB } from '@/core/backup/problems';
 import { fail, succeed, type Result } from '@/core/result';
 import { today } from '@/services/clock';
 import { createPacer, type OnProgress } from '@/services/pace';
@@ -11,13 +11,19 @@ import type { HandOver } from './file-access';
 import { readBackup } from './import';
 import type { Backup } from './portable';
 
-export function writeExportFile(backup: Backup): Promise<Stored<HandOver>> {
+export function writeExportFile(
+  backup: Backup,
+  onTooLargeToImport?: () => void,
+): Promise<Stored<HandOver>> {
   async function* pieces() {
     const pace = createPacer();
+    let bytes = 0;
     for (const piece of backupText(backup)) {
+      bytes += new TextEncoder().encode(piece).length;
       yield piece;
       await pace();
     }
+    if (bytes > MAX_IMPORT_MB * 1_000_000) onTooLargeToImport?.();
   }
   return attempt('unwritable', () => deviceFiles.write(backupFileName(today()), pieces()));
 }
