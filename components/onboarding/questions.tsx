@@ -54,7 +54,9 @@ export function Questions({ onLeave }: { onLeave(): void }) {
   }
 
   function skipStep() {
-    const blank = names.map((name) => [name, form.formState.defaultValues?.[name]]);
+    // The country on offer is only a guess until the user accepts it.
+    const blanks = { ...form.formState.defaultValues, country: undefined };
+    const blank = names.map((name) => [name, blanks[name]]);
     form.reset({ ...form.getValues(), ...Object.fromEntries(blank) }, { keepDefaultValues: true });
     setIndex(index + 1);
   }

@@ -1,4 +1,4 @@
-import { expect, onboard, shown, tap, test } from './support';
+import { expect, onboard, readStored, shown, tap, test } from './support';
 import { ACTIONS, boxOf, resumeAt, see, tickAll } from './support/journey';
 
 const first = ACTIONS[0]!;
@@ -21,6 +21,31 @@ test('acceptance 4: a tick makes the streak 1, and two days later it is 0', asyn
   await see(page, '1-day streak', 'You are done for today.');
   await resumeAt(page, '2027-01-09T23:30-08:00');
   await see(page, '0-day streak', '88 days');
+});
+
+test('Skip leaves a step blank, whatever was typed in it', async ({ page }) => {
+  await page.goto('/');
+  await tap(page, 'Get started');
+  await tap(page, 'I have clients', 'radio');
+  for (const label of ['First name', 'Blocker 1', 'Monthly salary']) {
+    await page.getByLabel(label).fill('abc');
+    await tap(page, 'Skip');
+  }
+  await tap(page, 'In 90 days', 'radio');
+  await tap(page, 'Start my journey');
+  await see(page, '90 days');
+  const profile = await readStored(page, 'leapwright:g1:profile');
+  expect(profile).toMatchObject({ firstName: '', blockers: [], monthlySalary: null });
+  expect([profile.startingPoint, profile.country]).toEqual([undefined, undefined]);
+});
+
+test('in the United States a new week starts on Sunday', async ({ page }) => {
+  await onboard(page);
+  await tickAll(page, [first]);
+  await resumeAt(page, '2027-01-09T20:00-08:00');
+  await see(page, '88 days', '1 of 4 days this week');
+  await resumeAt(page, '2027-01-10T20:00-08:00');
+  await see(page, 'Aim: 4 days a week');
 });
 
 test('Home turns over at midnight while it is open', async ({ page }) => {
