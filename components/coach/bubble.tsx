@@ -9,6 +9,7 @@ import type { ChatMessage } from '@/core/records/coach';
 import { useColors } from '@/hooks/ui/use-colors';
 import { useIsCramped, useTextScale } from '@/hooks/ui/use-text-scale';
 
+import { QuietButton } from './quiet-button';
 import { ReplyText } from './reply-text';
 import { ThinkingDots } from './thinking-dots';
 
@@ -16,6 +17,9 @@ interface Props extends Pick<ChatMessage, 'role' | 'text'> {
   failed?: boolean;
   /** The user cut the reply short, or stopped it before it began. */
   stopped?: boolean;
+  /** A draft or a review, which is read at full width. */
+  wide?: boolean;
+  onEdit?(): unknown;
   onRetry?(): unknown;
   retryDisabled?: boolean;
 }
@@ -32,16 +36,38 @@ function Outcome({ stopped }: { stopped?: boolean }) {
   );
 }
 
-/** One message. A reply with no text yet shows that it is being written. */
-export function Bubble({ role, text, failed, stopped, onRetry, retryDisabled }: Props) {
-  const colors = useColors();
+type FailureProps = Pick<Props, 'stopped' | 'onRetry' | 'retryDisabled'> & {
+  onUndoEdit?(): unknown;
+};
+
+export function Failure({ stopped, onRetry, retryDisabled, onUndoEdit }: FailureProps) {
   // The toast that tells of a failure must not cover Retry.
   const roomForToast = { paddingBottom: SPACE.xxl * useTextScale() };
+  return (
+    <Stack row wrap gap="snug" justify="flex-end" style={onRetry && roomForToast}>
+      <Outcome stopped={stopped} />
+      {onUndoEdit && <Button label="Undo edit" kind="plain" shape="pill" onPress={onUndoEdit} />}
+      {onRetry && (
+        <Button
+          label="Retry"
+          kind="plain"
+          shape="pill"
+          disabled={retryDisabled}
+          onPress={onRetry}
+        />
+      )}
+    </Stack>
+  );
+}
+
+/** One message. A reply with no text yet shows that it is being written. */
+export function Bubble({ role, text, failed, stopped, wide, onEdit, ...retry }: Props) {
+  const colors = useColors();
   const shape = [styles.bubble, useIsCramped() && styles.wide];
   if (role === 'coach') {
     const paint = { backgroundColor: colors.card, borderColor: colors.outline };
     return (
-      <View testID="reply" style={[shape, styles.incoming, paint]}>
+      <View testID="reply" style={[shape, styles.incoming, wide && styles.whole, paint]}>
         {text ? <ReplyText text={text} /> : <ThinkingDots />}
         {stopped && <Outcome stopped />}
       </View>
@@ -49,25 +75,15 @@ export function Bubble({ role, text, failed, stopped, onRetry, retryDisabled }: 
   }
   return (
     <Stack align="flex-end">
-      <View style={[shape, styles.outgoing, { backgroundColor: colors.outgoing }]}>
-        <Text selectable color="onMain">
-          {text}
-        </Text>
-      </View>
-      {failed && (
-        <Stack row wrap gap="snug" justify="flex-end" style={onRetry && roomForToast}>
-          <Outcome stopped={stopped} />
-          {onRetry && (
-            <Button
-              label="Retry"
-              kind="plain"
-              shape="pill"
-              disabled={retryDisabled}
-              onPress={onRetry}
-            />
-          )}
-        </Stack>
-      )}
+      <Stack row align="flex-end" justify="flex-end" style={styles.whole}>
+        {onEdit && <QuietButton icon="pencil-outline" label="Edit message" onPress={onEdit} />}
+        <View style={[shape, styles.outgoing, { backgroundColor: colors.outgoing }]}>
+          <Text selectable color="onMain">
+            {text}
+          </Text>
+        </View>
+      </Stack>
+      {failed && <Failure stopped={stopped} {...retry} />}
     </Stack>
   );
 }
@@ -80,7 +96,8 @@ const styles = StyleSheet.create({
     borderRadius: CORNER.card,
   },
   wide: { maxWidth: '100%' },
+  whole: { maxWidth: '100%', alignSelf: 'stretch' },
   incoming: { alignSelf: 'flex-start', borderWidth: 1, borderBottomLeftRadius: SPACE.xs },
   outcome: { paddingVertical: SPACE.xs },
-  outgoing: { borderBottomRightRadius: SPACE.xs },
+  outgoing: { flexShrink: 1, borderBottomRightRadius: SPACE.xs },
 });

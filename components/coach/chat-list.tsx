@@ -8,6 +8,9 @@ import { CORNER, SHADOW, SIZE, SPACE } from '@/constants/theme';
 /** Within this distance of the end, the list follows what is added. */
 const NEAR_END = 32;
 
+/** After a jump the list shifts as its rows are measured, which is not the user scrolling up. */
+const SETTLING_MS = 500;
+
 const FROM_THE_BOTTOM = { startRenderingFromBottom: true };
 
 interface Props<Row> {
@@ -27,6 +30,7 @@ export function ChatList<Row extends { id: string; kind?: string }>({
 }: Props<Row>) {
   const list = useRef<FlashListRef<Row>>(null);
   const following = useRef(true);
+  const jumpedAt = useRef(0);
   const last = useRef({ offset: 0, height: 0 });
   const [away, setAway] = useState(false);
 
@@ -39,7 +43,10 @@ export function ChatList<Row extends { id: string; kind?: string }>({
     if (following.current) jumpToEnd();
   }
 
-  useEffect(jumpToEnd, [jumpKey]);
+  useEffect(() => {
+    jumpedAt.current = performance.now();
+    jumpToEnd();
+  }, [jumpKey]);
 
   function track({ contentOffset, contentSize, layoutMeasurement }: NativeScrollEvent) {
     const now = { offset: contentOffset.y, height: contentSize.height };
@@ -47,6 +54,7 @@ export function ChatList<Row extends { id: string; kind?: string }>({
     const shrunkBy = Math.max(0, last.current.height - now.height);
     const scrolledUp = last.current.offset - now.offset > shrunkBy;
     if (now.height - now.offset - layoutMeasurement.height < NEAR_END) following.current = true;
+    else if (performance.now() - jumpedAt.current < SETTLING_MS) jumpToEnd();
     else if (scrolledUp) following.current = false;
     last.current = now;
     setAway(!following.current);

@@ -1,17 +1,20 @@
 import { Platform, StyleSheet } from 'react-native';
 import Renderer, {
   MarkdownIt,
+  renderRules,
+  type ASTNode,
   type RenderFunction,
   type RenderRules,
 } from 'react-native-markdown-display';
 
 import { Text } from '@/components/ui/text';
 import { FONT, SPACE, TYPE, type Palette } from '@/constants/theme';
+import { isRightToLeft, readableMarkup } from '@/core/coach/reply-markup';
 import { confirmAndOpen } from '@/hooks/coach/open-link';
 import { useColors } from '@/hooks/ui/use-colors';
 
 // An image would be fetched as soon as it was drawn. HTML stays as text.
-const parser = MarkdownIt({ html: false }).disable('image');
+const parser = MarkdownIt({ html: false }).disable(['image', 'table']);
 
 const link: RenderFunction = (node, children) => (
   <Text key={node.key} role="link" onPress={() => confirmAndOpen(node.attributes.href)}>
@@ -19,7 +22,23 @@ const link: RenderFunction = (node, children) => (
   </Text>
 );
 
+const wordsIn = ({ content, children }: ASTNode): string =>
+  content + children.map(wordsIn).join('');
+
+const MIRRORED_MARK = { marginLeft: SPACE.sm, marginRight: 0, writingDirection: 'rtl' } as const;
+
+/** A list in Arabic or Hebrew has its marks on the right. */
+const listItem: RenderFunction = (node, children, parents, styles, ...inherited) => {
+  const mirrored = isRightToLeft(wordsIn(parents[0] ?? node)) && {
+    _VIEW_SAFE_list_item: { flexDirection: 'row-reverse' },
+    bullet_list_icon: [styles.bullet_list_icon, MIRRORED_MARK],
+    ordered_list_icon: [styles.ordered_list_icon, MIRRORED_MARK],
+  };
+  return renderRules.list_item?.(node, children, parents, { ...styles, ...mirrored }, ...inherited);
+};
+
 const rules: RenderRules = {
+  list_item: listItem,
   textgroup: (node, children) => <Text key={node.key}>{children}</Text>,
   link,
   // A link with a line break in it. The library's own rule would open it without asking.
@@ -64,9 +83,6 @@ function stylesIn(colors: Palette) {
     code_block: code,
     fence: code,
     hr: { backgroundColor: colors.outline },
-    table: { borderWidth: 0, minWidth: 180 },
-    tr: { borderColor: colors.outline },
-    th: bold,
   });
 }
 
@@ -74,7 +90,7 @@ export function Markdown({ text }: { text: string }) {
   const style = stylesIn(useColors());
   return (
     <Renderer markdownit={parser} rules={rules} style={style}>
-      {text}
+      {readableMarkup(text)}
     </Renderer>
   );
 }

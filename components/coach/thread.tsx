@@ -1,9 +1,10 @@
 import { ThreadEnd, ThreadStart, type ThreadProps } from '@/components/sessions/thread-ends';
 import { Loaded } from '@/components/ui/loaded';
 import { Stack } from '@/components/ui/stack';
-import { threadRows } from '@/core/coach/thread';
+import { interruptedIn, threadRows } from '@/core/coach/thread';
 
 import { ChatList } from './chat-list';
+import { EditSheet } from './edit-sheet';
 import { LimitCard } from './limit-card';
 import { ThreadItem } from './thread-item';
 
@@ -12,7 +13,12 @@ const END = { id: 'thread:end', kind: 'end' } as const;
 
 export function Thread(props: ThreadProps) {
   const { conversation, sending, ending } = props;
-  const { messages, status, hasOlder, loadOlder } = conversation;
+  const { status, hasOlder, loadOlder } = conversation;
+  // With storage full, a message cannot even be marked as failed.
+  const stranded = sending.busy ? [] : interruptedIn(conversation.messages);
+  const messages = conversation.messages.map(
+    (one) => stranded.find(({ id }) => id === one.id) ?? one,
+  );
   const isOver = ending.phase === 'ended';
   const awaitsUser = ending.phase === 'talking' || ending.phase === 'left-open';
   const lastAsked = messages.findLast(({ role }) => role === 'user');
@@ -34,22 +40,20 @@ export function Thread(props: ThreadProps) {
         </Stack>
       );
     }
-    return (
-      <ThreadItem
-        row={row}
-        withShortcut={row.id === newestId && !isOver && !lastAsked?.care}
-        onRetry={isOver ? undefined : sending.retry}
-        retryDisabled={sending.blocked || sending.busy}
-      />
-    );
+    if (isOver) return <ThreadItem row={row} />;
+    const isLatest = 'message' in row && [newestId, lastAsked?.id].includes(row.message.id);
+    return <ThreadItem row={row} sending={sending} latest={isLatest ? lastAsked : undefined} />;
   }
 
   return (
-    <ChatList
-      rows={withEnd}
-      renderRow={renderRow}
-      jumpKey={`${lastAsked?.id}:${ending.phase}`}
-      onReachStart={loadOlder}
-    />
+    <>
+      <ChatList
+        rows={withEnd}
+        renderRow={renderRow}
+        jumpKey={`${lastAsked?.id}:${lastAsked?.at}:${ending.phase}`}
+        onReachStart={loadOlder}
+      />
+      {lastAsked && <EditSheet key={lastAsked.id} message={lastAsked} sending={sending} />}
+    </>
   );
 }

@@ -1,14 +1,19 @@
 import { localDay, type Day } from '@/core/days';
+import { MOST_CARDS } from '@/core/records/card';
 import type { ChatMessage } from '@/core/records/coach';
 import type { Session } from '@/core/records/session';
 
 export type ThreadRow = { id: string } & (
   | { kind: 'day'; day: Day }
-  | { kind: 'user' | 'coach' | 'cards'; message: ChatMessage }
+  | { kind: 'user' | 'coach' | 'cards' | 'chips' | 'failure'; message: ChatMessage }
   | { kind: 'help' }
 );
 
-/** Cards come before the reply, which takes a while. Help comes after it, and so stays in view. */
+/** Chips have the places that the cards leave, and the rest wait for the ending. */
+export const chipsShown = ({ chips = [], cards = [], care }: ChatMessage) =>
+  care ? [] : chips.slice(0, MOST_CARDS - cards.length);
+
+/** Cards come before the reply, which takes a while. Chips, Retry and help come last, to stay in view. */
 export function threadRows(messages: readonly ChatMessage[]): ThreadRow[] {
   const rows: ThreadRow[] = [];
   let lastDay: Day | undefined;
@@ -22,7 +27,11 @@ export function threadRows(messages: readonly ChatMessage[]): ThreadRow[] {
 
     const asked = role === 'user' ? message : messages[index - 1];
     const replyFollows = role === 'user' && messages[index + 1]?.role === 'coach';
-    if (asked?.care && !replyFollows) rows.push({ id: `help:${asked.id}`, kind: 'help' });
+    if (!asked || replyFollows) return;
+    if (chipsShown(asked).length > 0)
+      rows.push({ id: `chips:${asked.id}`, kind: 'chips', message: asked });
+    if (message.status === 'failed') rows.push({ id: `failure:${id}`, kind: 'failure', message });
+    if (asked.care) rows.push({ id: `help:${asked.id}`, kind: 'help' });
   });
   return rows;
 }

@@ -3,6 +3,7 @@ import { z } from 'zod';
 import { COACH_JOBS } from '@/packages/contracts/limits';
 
 import { cardSchema, MOST_CARDS } from './card';
+import { chipSchema } from './change';
 import { dayField, idField, momentField } from './fields';
 import { recordRefSchema } from './reference';
 
@@ -21,7 +22,7 @@ const replySourceSchema = z.discriminatedUnion('kind', [
 ]);
 export type ReplySource = z.infer<typeof replySourceSchema>;
 
-export const chatMessageSchema = z.object({
+const messageSchema = z.object({
   id: idField,
   sessionId: idField,
   role: z.enum(['user', 'coach']),
@@ -41,7 +42,15 @@ export const chatMessageSchema = z.object({
   job: z.enum(COACH_JOBS).optional(),
   /** The cards that this message brought up, kept so that scrolling never reads it again. */
   cards: z.array(cardSchema).max(MOST_CARDS).optional(),
+  chips: z.array(chipSchema).max(MOST_CARDS).optional(),
+  /** The lead that a reply is about, and can be saved to. */
+  leadId: idField.optional(),
   care: z.boolean().optional(),
+});
+
+export const chatMessageSchema = messageSchema.extend({
+  /** The message and reply that this one was sent in place of, until it has a whole reply itself. */
+  replaced: z.array(messageSchema).optional(),
 });
 export type ChatMessage = z.infer<typeof chatMessageSchema>;
 

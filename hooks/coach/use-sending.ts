@@ -1,14 +1,22 @@
+import { useState } from 'react';
 import { AccessibilityInfo } from 'react-native';
 import { useStore } from 'zustand';
 
 import { messagesLeft } from '@/core/coach/allowance';
 import type { ChatMessage } from '@/core/records/coach';
+import { hideToast } from '@/hooks/feedback';
 import { useFullUnlock } from '@/hooks/profile/use-profile';
 import { useStoredValue } from '@/hooks/storage/use-stored';
 import { useToday } from '@/hooks/use-today';
 import { clearSentText, draftStore } from '@/services/coach/draft';
 import { isAgreed } from '@/services/coach/gate';
-import { retryMessage, sendMessage } from '@/services/coach/messages';
+import {
+  askAgain,
+  editMessage,
+  retryMessage,
+  sendMessage,
+  undoEdit,
+} from '@/services/coach/messages';
 import { stopWork, workStore, type WorkResult } from '@/services/coach/work';
 import { allowanceStore, consentStore } from '@/services/records/coach';
 
@@ -23,8 +31,11 @@ export function useSending() {
   const allowance = useStoredValue(allowanceStore);
   const left = messagesLeft(allowance.value, useToday(), useFullUnlock());
   const busy = useStore(workStore, ({ doing }) => doing !== 'nothing');
+  const [isEditing, setEditing] = useState(false);
+  const stopEditing = () => setEditing(false);
 
   async function withConsent(send: () => Promise<WorkResult>) {
+    hideToast();
     if (!(await consent.ensure()) || !reportCoach(await send())) return;
     AccessibilityInfo.announceForAccessibility('Your coach has replied');
   }
@@ -45,6 +56,14 @@ export function useSending() {
     sendDraft,
     ask: (text: string) => withConsent(() => sendMessage({ text })),
     retry: (message: ChatMessage) => withConsent(() => retryMessage(message)),
+    askAgain: (message: ChatMessage) => withConsent(() => askAgain(message)),
+    isEditing,
+    // Consent comes first, since its sheet cannot open over the editor's.
+    startEditing: async () => setEditing(await consent.ensure()),
+    stopEditing,
+    edit: (message: ChatMessage, text: string) =>
+      withConsent(() => editMessage(message, text, stopEditing)),
+    undoEdit: async (message: ChatMessage) => reportCoach(await undoEdit(message)),
     stop: stopWork,
   };
 }

@@ -37,7 +37,7 @@ export const coachContextSchema = z.object({
   /** A question about the last message. The reply is "yes" or "no". */
   question: z.string().max(COACH_LIMITS.questionChars).optional(),
   /** The reply is JSON, bound to the schema of this name. */
-  format: z.enum(['score', 'niches']).optional(),
+  format: z.enum(['score', 'niches', 'changes']).optional(),
 });
 
 export type CoachMessage = z.infer<typeof coachMessageSchema>;

@@ -1,4 +1,6 @@
 import { cardText } from '@/core/cards/show';
+import { chipsShown } from '@/core/coach/thread';
+import type { Chip } from '@/core/records/change';
 import { fail, succeed } from '@/core/result';
 import { briefCoach } from '@/services/briefing/brief';
 import { shownCards } from '@/services/cards/answer';
@@ -44,6 +46,12 @@ async function settle(): Promise<void> {
   } while (underWay.size > 0);
 }
 
+/** The cases know of one open step, and so do not say which. */
+const inCaseForm = ({ change }: Chip): Record<string, unknown> =>
+  Object.fromEntries(
+    Object.entries(change).filter(([key, value]) => key !== 'session' && value !== undefined),
+  );
+
 /** Sends a message through the app's own services, and reports what the user and the model saw. */
 export async function say(text: string) {
   await Promise.all([
@@ -74,7 +82,7 @@ export async function say(text: string) {
     sources,
     cards: asked.care ? [] : (shownCards.getState()[asked.id] ?? []).map(cardText),
     names,
-    changes: [] as Record<string, unknown>[],
+    changes: chipsShown(asked).map(inCaseForm),
     reply: sent.ok ? (thread.at(-1)?.text ?? '') : '',
     firstTextMs,
   };

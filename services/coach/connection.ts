@@ -9,6 +9,8 @@ export interface Connection {
   /** "preparing": the relay is there, and is still fetching or loading its model. */
   state: 'online' | 'offline' | 'preparing';
   progress?: ModelStatus['progress'];
+  /** A model of no stated size is taken to be capable. */
+  size?: ModelStatus['size'];
 }
 
 const RECHECK_MS = 3000;
@@ -28,8 +30,8 @@ export const loadClient = (): Promise<CoachClient | null> => composition.coach()
 async function look(): Promise<Connection> {
   const model = hasNetwork ? await (await loadClient())?.check() : undefined;
   if (!model?.ok) return { state: 'offline' };
-  const { state, progress } = model.value;
-  return state === 'preparing' ? { state, progress } : { state: 'online' };
+  const { state, progress, size } = model.value;
+  return state === 'preparing' ? { state, progress } : { state: 'online', size };
 }
 
 /** Looks again and again only while something is wrong and a screen is there to show it. */

@@ -1,18 +1,17 @@
-import { isSameCard, type ShownCard } from '@/core/cards/show';
 import { needsCare } from '@/core/care';
+import { jobOf } from '@/core/coach/job';
 import { lengthProblem } from '@/core/coach/message-length';
 import { STORED_TEXT_LIMIT, type ChatMessage } from '@/core/records/coach';
 import { fail, succeed, type Result } from '@/core/result';
-import type { CoachJob } from '@/packages/contracts';
 import { COACH_LIMITS } from '@/packages/contracts/limits';
-import { briefCoach } from '@/services/briefing/brief';
-import { shownCards } from '@/services/cards/answer';
+import { briefCoach, type Briefing } from '@/services/briefing/brief';
 import { modelSeesDanger } from '@/services/care/model-check';
+import { fillInChips, keepAnswers, type Sighting } from '@/services/changes/offer';
 import { timestamp } from '@/services/clock';
 import { newId } from '@/services/ids';
 import { storeMessage } from '@/services/memory';
 import { messageStore } from '@/services/records/coach';
-import { noteActivity, sessionToWriteIn } from '@/services/sessions/visit';
+import { findOpenSession, noteActivity, sessionToWriteIn } from '@/services/sessions/visit';
 import type { Stored } from '@/services/storage/failure';
 
 import { countAnswer, freeMessagesLeft } from './allowance';
@@ -30,17 +29,13 @@ async function recentMessages(sessionId: string): Promise<ChatMessage[]> {
   return messages.state.getState().records.slice(-COACH_LIMITS.messages);
 }
 
-/** A card that the message before has just shown is not shown again. */
-function keepCards({ id, sessionId }: ChatMessage, previous: ChatMessage | undefined) {
-  return (found: ShownCard[], job: CoachJob) => {
-    const shown = found.filter(
-      ({ card }) => !previous?.cards?.some((old) => isSameCard(old, card)),
-    );
-    if (shown.length === 0 && job === 'turn') return;
-    shownCards.setState({ [id]: shown });
-    const cards = shown.map(({ card }) => card);
-    return messageStore(sessionId).update(id, (asked) => ({ ...asked, cards, job }));
-  };
+/** The lead on a message's cards. A revised draft stays with the lead of the draft before it. */
+function leadOf({ text }: ChatMessage, { cards, context }: Briefing, recent: ChatMessage[]) {
+  const [named] = cards.flatMap(({ card }) =>
+    card.kind === 'record' && card.record.kind === 'lead' ? card.record.id : [],
+  );
+  const isRevision = context.job !== jobOf(text);
+  return isRevision ? (recent.findLast(({ role }) => role === 'coach')?.leadId ?? named) : named;
 }
 
 /** The second line of care. Nothing waits for it. */
@@ -61,15 +56,23 @@ async function fetchReply(
   const actionId = recent.findLast((one) => one.actionId)?.actionId;
   const shownAlready = recent.slice(-SOURCES_REST_FOR).flatMap(({ sources = [] }) => sources);
   const previous = recent.findLast(({ id, role }) => role === 'user' && id !== messageId);
-  const onCards = keepCards(message, previous);
-  const brief = await briefCoach({ sessionId, messageId, actionId, onCards });
+  let sighting: Sighting | undefined;
+  const brief = await briefCoach({
+    sessionId,
+    messageId,
+    actionId,
+    onCards: async (cards, job) => (sighting = await keepAnswers(message, previous, cards, job)),
+  });
   if (!brief.ok) return brief;
   if (isStale()) return fail('dropped');
 
   const onText = (text: string) => replyTextStore.setState(text, true);
   const { context } = brief.value;
+  const job = context.job === 'turn' ? undefined : context.job;
+  if (job) workStore.setState({ reply: { ...reply, status: 'pending', job } });
   const answering = requestReply('message', context, { signal, onText });
   void askAboutDanger(message, work);
+  if (sighting) void fillInChips(message, sighting, answering);
   const answer = await answering;
   const text = answer.ok ? answer.value : replyTextStore.getState();
   if (!answer.ok && (answer.error !== 'stopped' || !text)) return answer;
@@ -77,7 +80,8 @@ async function fetchReply(
     ...reply,
     text: text.slice(0, STORED_TEXT_LIMIT),
     status: 'sent',
-    job: context.job === 'turn' ? undefined : context.job,
+    job,
+    leadId: leadOf(message, brief.value, recent),
     sources: brief.value.shown.filter(({ id }) => !shownAlready.some((shown) => shown.id === id)),
     ...(!answer.ok && { stopped: true }),
   });
@@ -91,8 +95,14 @@ async function deliver(message: ChatMessage, work: Work): Promise<WorkResult> {
   workStore.setState({ reply: undefined });
   const status = kept.ok ? 'sent' : 'failed';
   const stopped = (!kept.ok && kept.error === 'stopped') || undefined;
+  const isAnswered = kept.ok && !kept.value.stopped;
   await Promise.all([
-    messages.update(message.id, (asked) => ({ ...asked, status, stopped })),
+    messages.update(message.id, (asked) => ({
+      ...asked,
+      status,
+      stopped,
+      replaced: isAnswered ? undefined : asked.replaced,
+    })),
     kept.ok && countAnswer(),
   ]);
   return kept;
@@ -109,27 +119,90 @@ function converse(store: () => Promise<Stored<ChatMessage>>): Promise<WorkResult
   });
 }
 
+type Asking = Pick<ChatMessage, 'text' | 'actionId' | 'about' | 'chips' | 'replaced'>;
+
+async function storeAsked({
+  actionId,
+  about,
+  chips,
+  replaced,
+  ...typed
+}: Asking): Promise<Stored<ChatMessage>> {
+  const text = typed.text.trim();
+  if (!text || lengthProblem(text)) return fail(text ? 'too-large' : 'invalid');
+  const session = await sessionToWriteIn();
+  if (!session.ok) return session;
+  return storeMessage({
+    id: newId(),
+    sessionId: session.value.id,
+    role: 'user',
+    text,
+    at: timestamp(),
+    status: 'pending',
+    actionId,
+    about,
+    chips,
+    replaced,
+    care: needsCare(text) || undefined,
+  });
+}
+
 export function sendMessage(draft: MessageDraft, onStored?: () => void): Promise<WorkResult> {
   return converse(async () => {
-    const text = draft.text.trim();
-    if (!text || lengthProblem(text)) return fail(text ? 'too-large' : 'invalid');
-    const session = await sessionToWriteIn();
-    if (!session.ok) return session;
-    const sessionId = session.value.id;
-    const stored = await storeMessage({
-      id: newId(),
-      sessionId,
-      role: 'user',
-      text,
-      at: timestamp(),
-      status: 'pending',
-      actionId: draft.actionId,
-      about: draft.about,
-      care: needsCare(text) || undefined,
-    });
+    const stored = await storeAsked(draft);
     if (stored.ok) onStored?.();
     return stored;
   });
+}
+
+/** That message and its reply, provided that it is the last one in an open session. */
+async function lastExchange({ id, sessionId }: ChatMessage): Promise<ChatMessage[]> {
+  const recent = (await findOpenSession())?.id === sessionId ? await recentMessages(sessionId) : [];
+  const exchange = recent.slice(recent.findLastIndex(({ role }) => role === 'user'));
+  return exchange[0]?.id === id ? exchange : [];
+}
+
+const removeEach = (exchange: readonly ChatMessage[]) =>
+  Promise.all(exchange.map(({ id, sessionId }) => messageStore(sessionId).remove(id)));
+
+/** The new words get a new id, since what is indexed or withheld of the old is known by theirs. */
+export function editMessage(
+  message: ChatMessage,
+  text: string,
+  onStored?: (edited: ChatMessage) => void,
+): Promise<WorkResult> {
+  return converse(async () => {
+    const exchange = await lastExchange(message);
+    const [old] = exchange;
+    if (!old) return fail('missing');
+    const chips = old.chips?.filter(({ state }) => state === 'applied');
+    const stored = await storeAsked({ ...old, text, chips, replaced: old.replaced ?? exchange });
+    if (!stored.ok) return stored;
+    onStored?.(stored.value);
+    await removeEach(exchange);
+    return stored;
+  });
+}
+
+/** Brings back the message and reply that an unanswered edit took the place of. */
+export function undoEdit(message: ChatMessage): Promise<WorkResult> {
+  return runAlone('replying', async () => {
+    const exchange = await lastExchange(message);
+    if (!exchange[0]?.replaced) return fail('missing');
+    for (const old of exchange[0].replaced) {
+      const back = await messageStore(message.sessionId).save(old);
+      if (!back.ok) return back;
+    }
+    return succeed(await removeEach(exchange));
+  });
+}
+
+/** The reply that there was comes back if no other arrives. */
+export async function askAgain(message: ChatMessage): Promise<WorkResult> {
+  let again: ChatMessage | undefined;
+  const answered = await editMessage(message, message.text, (stored) => (again = stored));
+  if (!answered.ok && again) await undoEdit(again);
+  return answered;
 }
 
 /** A message that others have followed moves to the end, where its reply will be. */
@@ -137,7 +210,8 @@ export function retryMessage({ id, sessionId }: ChatMessage): Promise<WorkResult
   return converse(async () => {
     const messages = messageStore(sessionId);
     const { records } = messages.state.getState();
-    const failed = records.find((message) => message.id === id && message.status === 'failed');
+    // One that is still pending could not be marked as failed, since storage was full.
+    const failed = records.find((message) => message.id === id && message.status !== 'sent');
     if (!failed) return fail('missing');
     const again: ChatMessage = {
       ...failed,
@@ -146,7 +220,7 @@ export function retryMessage({ id, sessionId }: ChatMessage): Promise<WorkResult
       stopped: undefined,
     };
     if (failed === records.at(-1)) return messages.update(id, () => again);
-    const moved = await storeMessage({ ...again, id: newId() });
+    const moved = await storeMessage({ ...again, id: newId(), replaced: undefined });
     if (moved.ok) await messages.remove(id);
     return moved;
   });

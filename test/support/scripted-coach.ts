@@ -19,7 +19,11 @@ export function scriptCoach() {
   } as unknown as jest.Mocked<CoachClient & { aside: CoachClient['send'] }>;
   composition.coach = async () => ({
     ...coach,
-    send: (context, options) => (context.question ? coach.aside : coach.send)(context, options),
+    send: (context, options) =>
+      (context.question || context.format === 'changes' ? coach.aside : coach.send)(
+        context,
+        options,
+      ),
   });
   return coach;
 }

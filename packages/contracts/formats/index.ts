@@ -1,4 +1,5 @@
 import type { ReplyFormat } from '../requests';
+import { CHANGES_JSON_SCHEMA } from './changes';
 import { NICHES_JSON_SCHEMA, SCORE_JSON_SCHEMA } from './tools';
 
 export { ENDING_JSON_SCHEMA } from './ending';
@@ -7,4 +8,5 @@ export { ENDING_JSON_SCHEMA } from './ending';
 export const JSON_SCHEMAS: Record<ReplyFormat, object> = {
   score: SCORE_JSON_SCHEMA,
   niches: NICHES_JSON_SCHEMA,
+  changes: CHANGES_JSON_SCHEMA,
 };

@@ -46,8 +46,9 @@ export const test = base.extend<TestFixtures, WorkerFixtures>({
   sent: async ({ context }, provide) => {
     const sent: SentRequest[] = [];
     context.on('request', (request) => {
-      if (request.method() !== 'POST' || request.postDataJSON().question) return;
-      sent.push({ ...request.postDataJSON(), path: new URL(request.url()).pathname });
+      const body = request.method() === 'POST' && request.postDataJSON();
+      if (!body || body.question || body.format === 'changes') return;
+      sent.push({ ...body, path: new URL(request.url()).pathname });
     });
     await provide(sent);
   },

@@ -4,6 +4,8 @@ import type { AddressInfo } from 'node:net';
 import { json } from 'node:stream/consumers';
 import { setTimeout as sleep } from 'node:timers/promises';
 
+import { CHANGES_PROMPT } from '@/content/prompts/changes';
+
 export const USUAL_REPLY = 'What would make this week a good one?';
 export const USUAL_ENDING = {
   summary: 'You talked through where to begin.',
@@ -56,12 +58,16 @@ export async function startMockModel() {
   const script: ScriptedReply[] = [];
   const calls: ModelCall[] = [];
   let sideAnswer = (_asked: string) => 'no';
+  let changes: object[] | undefined;
 
   const server = createServer(async (request, response) => {
     const body: any = await json(request).catch(() => undefined);
     if (!body) return void response.destroy();
     if (body.messages.at(-1).content.endsWith('Answer yes or no.')) {
       return answer(response, { text: sideAnswer(body.messages.at(-1).content) }, body.stream);
+    }
+    if (body.messages[0].content.includes(CHANGES_PROMPT.slice(0, 40))) {
+      return answer(response, { text: { changes } }, body.stream);
     }
     const call = { messages: body.messages, cancelled: false };
     calls.push(call);
@@ -83,7 +89,12 @@ export async function startMockModel() {
     answerAsides(answerTo: typeof sideAnswer) {
       sideAnswer = answerTo;
     },
+    /** Sets the changes that it reads in a message. Until then its answer is of no use. */
+    readChanges(...read: object[]) {
+      changes = read;
+    },
     reset() {
+      changes = undefined;
       sideAnswer = () => 'no';
       script.length = 0;
       calls.length = 0;

@@ -1,0 +1,211 @@
+import { leadsNamedIn } from '@/core/cards/find-records';
+import { likeliest, type Chances } from '@/core/cards/subjects';
+import { jobOf } from '@/core/coach/job';
+import { amountsIn } from '@/core/money/mentions';
+import { isOpenLead } from '@/core/pipeline/stages';
+import { splitWords } from '@/core/recall';
+import { isStopWord } from '@/core/recall/words';
+import { MOST_CARDS } from '@/core/records/card';
+import { changeSchema, FIGURES, type Change } from '@/core/records/change';
+import type { ChatMessage } from '@/core/records/coach';
+import type { Lead } from '@/core/records/pipeline';
+import { hasOpenStep } from '@/core/sessions/next-step';
+import { isQuestion, sentencesOf } from '@/core/text/sentences';
+
+import { figureHunch, stageHunch, termsShared, timesApart } from './hunches';
+import { dateIn, namesIn, nearDayIn, ownWords } from './mentions';
+import { choicesFor, figureIn, type Changeable } from './standing';
+
+// Read against a sentence's bare words. A wrong match only adds or withholds a quiet chip.
+const SIGNS = {
+  request:
+    /\b(?:(?:can|could|would|will) (?:you|u|we)|please|pls)(?: \w+)? (?:move|set|change|update|add|mark|put|push|bring|log|record|tick)\b|\bremind me (?:to|on|in|next|tomorrow|\w+day)\b/,
+  wish: /^(?:if|say)\b|\b(?:if (?:i|we|only|my)|imagin\w+|wish|hop(?:e|ing|efully)|might|maybe|perhaps|wondering|suppos(?:e|ing)|lets say|a feeling|thinking (?:of|about)|tempted|(?:would|id) love|(?:one|some) day|i once|used to be able|(?:remember|back) when)\b/,
+  notYet:
+    /\b(?:ha(?:ve?|s|d)nt|didnt|not|never|yet to|nothing|none|nearly|almost|half|need to|still)\b/,
+  someoneElse:
+    /\b(?:s?hes?|his|her|their|sister|brother|friend|mate|colleague|co ?worker|neighbou?r|cousin|boss|someone|guy|girl|lad)s?\b/,
+  self: /\b(?:i|im|ill|ive|we|were|me|my (?!sister|brother|friend|mate|co\w+|neighbou?r|boss|old)\w+)\b/,
+  past: /\b(?:\w{2,}[^e ]ed|sent|went|wrote|written|rang|rung|did|got|made|had|spoke|met|said|came|told)\b/,
+  done: /\b(?:done|finished|completed?|did (?:it|that|them|the|my|me|what)|(?:tick|cross|check)\w*(?: \w+){0,3} off|ticked|sorted|nailed)\b/,
+  step: /\b(?:homework|step|task|assignment|(?:you|u) (?:gave|set|asked|told|suggested)|we agreed|i promised|said id)\b/,
+  chase:
+    /\b(?:remind\w*|forget|chase|follow ?up|ping|poke|nudge|try|call|ring|phone|email|text|message|contact|check|(?:get|come|circle) back|touch base|down for|pencil|diary)\b/,
+  leaving:
+    /\b(?:leap|(?:last|final) (?:\w+ )?day|finish\w*|leav(?:e|ing)|quit\w*|exit|resign\w*|jump\w*|stay\w*|date|instead|full time|im (?:out|off|going)|(?:push|mov|bring)\w* it)\b/,
+  movingLeap:
+    /\b(?:mov|chang|push|postpon|delay|bring|shift|set)\w*(?: \w+){0,3} (?:leap|(?:quit|leaving|exit) date|last day)\b/,
+  prospect:
+    /\b(?:met|add|leads?|prospects?|list|pipeline|intro\w*|referr\w+|interested|[ei]nquir\w+|in touch|reached out|approach\w*|chatting|(?:bumped|ran) into|potential|pitch\w*|new (?:one|name|contact))\b/,
+  price: /\b(?:pric\w+|charg\w+|fee|rate|anyone new|new clients)\b/,
+};
+
+const shows = (sign: keyof typeof SIGNS) => (text: string) =>
+  SIGNS[sign].test(splitWords(text).join(' '));
+const asks = (sentence: string) =>
+  (isQuestion(sentence) || jobOf(sentence) !== 'turn') && !shows('request')(sentence);
+const isOwnNews = (sentence: string) => !shows('someoneElse')(sentence) || shows('self')(sentence);
+const clausesOf = (sentence: string) => sentence.split(/[,;] | but | so /i);
+
+/** An amount is taken for a new value of something within this many times its present one. */
+const NEAR = { price: 1.7, figure: 1.6 };
+const LIKELY_NEWS = 0.3;
+
+/** A first name that is also an everyday word is enough here, since the chip only asks. */
+export function leadsMeant(
+  text: string,
+  about: ChatMessage['about'],
+  { leads }: Changeable,
+): Lead[] {
+  const named = leadsNamedIn(text, leads);
+  if (named.length > 0) return named.slice(0, MOST_CARDS);
+  const words = new Set(splitWords(text));
+  const isMeant = (lead: Lead) => {
+    const [first = ''] = isOpenLead(lead) ? splitWords(lead.name) : [];
+    return (
+      words.has(first) && (!isStopWord(first) || text.startsWith(lead.name.split(' ')[0] ?? ''))
+    );
+  };
+  return leads.filter((lead) => lead.id === about?.id || isMeant(lead)).slice(-MOST_CARDS);
+}
+
+function newLead(told: string[], { leads, offers, profile }: Changeable): Change[] {
+  const names = told.flatMap(namesIn);
+  if (names.length === 0) return [];
+  const isNew = (name: string) =>
+    ![
+      ...leadsNamedIn(name, leads).map((lead) => `${lead.name} ${lead.company ?? ''}`),
+      ...offers.map((offer) => offer.name),
+      `${profile.firstName ?? ''} ${profile.role}`,
+    ].some((known) => splitWords(name).every((word) => splitWords(known).includes(word)));
+  const fresh = names.filter(isNew);
+  const isProspect = told.some(shows('prospect'));
+  const name = fresh.find((one) => one.includes(' ')) ?? (isProspect ? fresh[0] : undefined);
+  return name ? [{ type: 'add-lead', name }] : [];
+}
+
+function followUp(told: string[], lead: Lead | undefined, { today, locale }: Changeable): Change[] {
+  if (!lead) return [];
+  const clauses = told.flatMap(clausesOf);
+  const [date] = [
+    ...clauses.filter(shows('chase')),
+    ...clauses.filter((one) => !shows('past')(one)),
+  ].flatMap((clause) => dateIn(clause, today, locale) ?? nearDayIn(clause, today) ?? []);
+  const isAskedFor = told.some((sentence) => /\bremind me|\bme forget/i.test(sentence));
+  return date || isAskedFor ? [{ type: 'follow-up', lead: lead.id, date }] : [];
+}
+
+function leapDate(
+  told: string[],
+  hasLead: boolean,
+  { today, locale, profile }: Changeable,
+): Change[] {
+  const own = told.filter(isOwnNews);
+  const isNamed = own.some(shows('movingLeap'));
+  const date = own
+    .filter((sentence) => (hasLead ? [sentence] : own).some(shows('leaving')))
+    .flatMap((sentence) => sentence.split(/ (?:to|not|instead of) /i))
+    .flatMap((part) => dateIn(part, today, locale) ?? [])
+    .find((day) => day !== profile.leapDate);
+  return (date || isNamed) && !profile.leftOn ? [{ type: 'set-leap-date', date }] : [];
+}
+
+function amounts(told: string[], isNews: boolean, records: Changeable): Change[] {
+  const { profile, offers, locale } = records;
+  const text = told.filter(isOwnNews).join(' ');
+  const figures = FIGURES.map((figure) => figureIn(profile, figure));
+  const prices = offers.map(({ price }) => price);
+  const isPriced = shows('price')(text) || offers.some(({ name }) => termsShared(text, name) > 0);
+  const mentions = amountsIn(text, locale).filter(
+    ({ before }) => !/\b(?:from|was|not|instead of) $/.test(before),
+  );
+  const spotted = mentions.reverse().flatMap(({ amount }) => {
+    function weigh(
+      type: 'set-figure' | 'set-price',
+      held: (number | null)[],
+      near: number,
+      isCued: boolean,
+    ) {
+      const apart = Math.min(near, ...held.map((value) => timesApart(amount, value)));
+      const isOffered = apart !== 1 && (isCued || (isNews && apart < near));
+      return isOffered ? [{ change: { type, amount }, weight: Number(isCued) - apart }] : [];
+    }
+    return [
+      ...weigh('set-figure', figures, NEAR.figure, !!figureHunch(text)),
+      ...weigh('set-price', prices, NEAR.price, isPriced),
+    ];
+  });
+  return spotted.sort((a, b) => b.weight - a.weight).map(({ change }) => change);
+}
+
+function stepDone(text: string, happened: string[], { sessions }: Changeable): Change[] {
+  const report = happened.join(' ');
+  const shared = Math.max(
+    0,
+    ...sessions.filter(hasOpenStep).map(({ nextStep }) => termsShared(report, nextStep)),
+  );
+  const isBare = happened.some((clause) => shows('done')(clause) && splitWords(clause).length <= 3);
+  const isNamed = shows('step')(text);
+  const isDone = shows('done')(report)
+    ? isNamed || isBare || shared >= 1
+    : shows('past')(report) && shared >= (isNamed ? 1 : 2);
+  return isDone ? [{ type: 'step-done' }] : [];
+}
+
+export interface Spotted {
+  changes: Change[];
+  /** How many chips the cards must make room for. */
+  room: number;
+  /** Whether the message tells of anything, and so is worth a model's reading. */
+  tells: boolean;
+}
+
+/** The changes that a message's names, amounts and dates could lead to, likeliest first. */
+export function spotChanges(
+  message: Pick<ChatMessage, 'text' | 'about'>,
+  chances: Chances,
+  records: Changeable,
+): Spotted {
+  const text = ownWords(message.text);
+  const sentences = sentencesOf(text);
+  // "Priya signed, what now?" tells something before it asks.
+  const stated = sentences.flatMap((sentence) => {
+    if (!asks(sentence)) return sentence;
+    const [opening = '', ...rest] = clausesOf(sentence);
+    return rest.length > 0 && !asks(opening) ? opening : [];
+  });
+  const told = stated.filter((sentence) => !shows('wish')(sentence));
+  const happened = told
+    .flatMap(clausesOf)
+    .filter((clause) => !shows('notYet')(clause) || stageHunch(clause) === 'lost');
+  const hasQuestion = sentences.some(asks);
+  const isNews = !hasQuestion || chances.news >= LIKELY_NEWS;
+
+  const leads = told.length > 0 ? leadsMeant(told.join(' '), message.about, records) : [];
+  const moves = leads.map(({ id }): Change => ({ type: 'move-lead', lead: id }));
+  const hasMoved = !!stageHunch(happened.join(' '));
+  const mayHaveMoved = isNews && leadsMeant(happened.join(' '), undefined, records).length > 0;
+  const mayBeProspect =
+    told.some(shows('prospect')) || (chances.news >= LIKELY_NEWS && leads.length === 0);
+  const changes = [
+    ...(hasMoved ? moves : []),
+    ...followUp(told, leads.find(isOpenLead), records),
+    ...leapDate(told, leads.length > 0, records),
+    ...(mayBeProspect ? newLead(told, records) : []),
+    ...stepDone(text, happened, records),
+    ...amounts(told, isNews && leads.length === 0, records),
+    ...(!hasMoved && mayHaveMoved ? moves : []),
+  ]
+    .filter(
+      (change) => changeSchema.safeParse(change).success && choicesFor(change, records).length > 0,
+    )
+    .slice(0, MOST_CARDS);
+
+  const endsOnNews = isNews || !asks(sentences.at(-1) ?? '');
+  return {
+    changes,
+    // A plan keeps the cards that warn of a limit or a promise.
+    room: hasQuestion || chances.plan > chances.news ? Number(endsOnNews) : MOST_CARDS - 1,
+    tells: changes.length > 0 || (stated.length > 0 && likeliest(chances)[0] !== 'small-talk'),
+  };
+}
