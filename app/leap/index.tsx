@@ -1,3 +1,5 @@
+import { useDeferredValue } from 'react';
+
 import { FigureFields } from '@/components/figures/figure-fields';
 import { ReadinessSummary, WHAT_IF_BASIS } from '@/components/figures/readiness-summary';
 import { Checklist } from '@/components/leap/checklist';
@@ -25,14 +27,17 @@ export default function LeapRoute() {
   const { leftOn } = useProfile();
   const saved = useLeap();
   const trial = useWhatIf(saved.inputs);
-  const { isTrying } = trial;
-  const leap = isTrying ? assessLeap(saved.inputs, trial.whatIf) : saved;
+  const tried = trial.isTrying ? assessLeap(saved.inputs, trial.whatIf) : null;
+  // The footer gives the new date at once. The cards follow, without holding up the next key.
+  const drawn = useDeferredValue(tried);
+  const isTrying = drawn !== null;
+  const leap = drawn ?? saved;
   const age = useFiguresAge();
   const asked = leftOn ? [] : figuresToAsk(saved);
-  const footer = isTrying && (
+  const footer = tried && (
     <Stack row gap="sm" justify="space-between">
       <Text variant="strong" aria-live="polite">
-        {changeText(saved.date, leap.date)}
+        {changeText(saved.date, tried.date)}
       </Text>
       <Button label="Reset" kind="outline" shape="pill" onPress={trial.reset} />
     </Stack>

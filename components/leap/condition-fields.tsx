@@ -1,3 +1,4 @@
+import { useState } from 'react';
 import { useController, useFieldArray } from 'react-hook-form';
 
 import { AddButton } from '@/components/form/add-button';
@@ -10,9 +11,16 @@ import { useToday } from '@/hooks/use-today';
 
 export function NotBeforeField({ control }: { control: FigureControl }) {
   const { field } = useController({ control, name: 'notBefore' });
+  // A browser keeps a half-typed day until its input is replaced.
+  const [clearings, setClearings] = useState(0);
+  function clear() {
+    field.onChange('');
+    setClearings(clearings + 1);
+  }
   return (
     <Stack>
       <FormDate
+        key={clearings}
         control={control}
         name="notBefore"
         label="Do not leave before"
@@ -21,12 +29,7 @@ export function NotBeforeField({ control }: { control: FigureControl }) {
       />
       {!!field.value && (
         <Stack row>
-          <Button
-            label="Clear the date"
-            kind="plain"
-            shape="pill"
-            onPress={() => field.onChange('')}
-          />
+          <Button label="Clear the date" kind="plain" shape="pill" onPress={clear} />
         </Stack>
       )}
     </Stack>
