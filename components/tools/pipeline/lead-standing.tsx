@@ -2,6 +2,7 @@ import { useState } from 'react';
 
 import { DraftNotice } from '@/components/form/draft-signs';
 import { FormDate } from '@/components/form/fields';
+import { HelpfulAction } from '@/components/journey/helpful-action';
 import { Button } from '@/components/ui/button';
 import { RowGroup } from '@/components/ui/card';
 import { ListRow } from '@/components/ui/list-row';
@@ -92,6 +93,7 @@ export function LeadStanding({ lead }: { lead: Lead }) {
           />
         </Stack>
       )}
+      <HelpfulAction lead={lead} />
       {sheet === 'contact' && <FollowUpSheet lead={lead} onClose={close} />}
       {sheet && sheet !== 'contact' && <StageSheet lead={lead} opensOn={sheet} onClose={close} />}
     </>
