@@ -17,8 +17,8 @@ export const privacyTopics = () =>
       icon: 'paper-plane-outline',
       title: 'What your coach is sent',
       paragraphs: [
-        'Nothing, until you agree. Then each request holds your recent messages, role, idea, blockers, country, figures, progress, open steps and last session’s summary.',
-        'It also holds the records that bear on your message: your leads’ stages, values and dates, and your offers, niches, scripts, saved messages, documents, practice calls and rocks.',
+        'Nothing, until you agree. Then each request holds your recent messages, role, idea, blockers, country, figures, progress, open steps and last session’s summary. Ending a session sends the whole of it.',
+        'It also holds the records that bear on your message: your leads’ stages, values and dates, and your payments, offers, niches, scripts, saved messages, practice calls and rocks.',
         'With long-term memory on, it holds your coach’s notes, and passages from past sessions and journey answers. What you say while that is off is never recalled once it is back on.',
         'The app may ask the AI side questions about a message that you send, such as whether you might be in danger. A tool sends its own inputs, with your trade, idea and country.',
       ],
@@ -27,7 +27,7 @@ export const privacyTopics = () =>
       icon: 'lock-closed-outline',
       title: 'What is kept back',
       paragraphs: [
-        'Your journal is never sent. A lead’s note is sent only when you tap “Ask the coach about this” on that lead.',
+        'Your journal is never sent. A lead’s note and source are sent only when you tap “Ask the coach about this” on that lead.',
         'The names and companies in your Pipeline, past and present, are replaced with labels in every request, also where you type them. So is your first name, unless you share it.',
         'Any other name goes as you wrote it, and so can a nickname or a misspelling.',
       ],

@@ -27,10 +27,13 @@ export default function DeleteDataRoute() {
           This cannot be undone
         </Text>
         <Text color="quiet">
-          Your profile, journey, coach sessions and everything in your tools will be removed from
-          this device. We hold no copy.
+          Your profile, journey, coach sessions, notes, documents and everything in your tools will
+          be removed from this device. We hold no copy.
         </Text>
-        <Text color="quiet">A purchase stays yours, and so does any file you have exported.</Text>
+        <Text color="quiet">
+          A purchase stays yours. This does not reach files that you have exported, phone backups,
+          or what was already sent to the AI.
+        </Text>
         <Button
           label="Export a copy first"
           icon="share-outline"

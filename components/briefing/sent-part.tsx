@@ -5,10 +5,11 @@ import { Card } from '@/components/ui/card';
 import { Section } from '@/components/ui/section';
 import { Stack } from '@/components/ui/stack';
 import { Text } from '@/components/ui/text';
+import { unquoted } from '@/core/briefing/quoting';
 
 interface Props {
   title: string;
-  text: string;
+  text?: string | string[];
   /** Shows only the first paragraph until asked, for text that says nothing about the user. */
   folded?: boolean;
 }
@@ -36,9 +37,11 @@ function SentLine({ line }: { line: string }) {
 }
 
 /** One field of a request, word for word. */
-export function SentPart({ title, text, folded = false }: Props) {
+export function SentPart({ title, text = '', folded = false }: Props) {
   const [open, setOpen] = useState(!folded);
-  const lines = text.split('\n').filter((line) => line.trim());
+  const lines = unquoted([text].flat().join('\n'))
+    .split('\n')
+    .filter((line) => line.trim());
   if (lines.length === 0) return null;
   const toggle = open ? 'Show less' : 'Show all';
   return (

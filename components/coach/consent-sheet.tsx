@@ -11,7 +11,7 @@ const points = (): Point[] => [
   {
     icon: 'paper-plane-outline',
     title: 'What is sent',
-    text: 'Your messages, goal, figures and progress. Your leads’ stages and values, offers, niches, scripts, saved messages, documents, practice calls and rocks. Notes, and passages from past sessions and answers. Side questions about a message, such as whether you are safe.',
+    text: 'Your messages, goal, figures and progress. Your leads’ stages and values, offers, niches, scripts, saved messages, practice calls and rocks. Notes, and passages from past sessions and answers. Side questions about a message, such as whether you are safe.',
   },
   {
     icon: 'cloud-outline',

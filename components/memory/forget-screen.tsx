@@ -81,7 +81,7 @@ export function ForgetScreen({ note, kept, onBack }: Props) {
         <Loaded status={mentions ? 'ready' : 'loading'}>
           <Text variant="small" color="quiet">
             {listed.length > 0
-              ? 'What you tick is never sent to your coach again, unless you reword it. You can still read it here. This cannot be undone.'
+              ? 'What you tick is never sent to your coach again, unless you reword it. It stays on this device for you to read. This cannot be undone.'
               : 'Nothing else seems to say this, so only the note goes. This cannot be undone.'}
           </Text>
         </Loaded>

@@ -1,6 +1,5 @@
 import type { Day } from '@/core/days';
 import { splitWords, termsOf, type Hit, type WordIndex } from '@/core/recall';
-import { cluesFromThemes } from '@/core/recall/clues';
 import { matchClues } from '@/core/recall/match';
 import { bestPlaces, countPlaces, hitAt, locate } from '@/core/recall/places';
 import { POSITION_WIDTH, positionsOf } from '@/core/recall/segment';
@@ -60,15 +59,14 @@ export function hitsFor(index: WordIndex, note: string): Hit[] {
   }
 
   const places = sentencesOf(note).flatMap((sentence) => {
+    const themes = privateThemes(sentence).map((theme) => ({ ...clueFor(theme), isWord: false }));
     const { matched, plain, scores, asked } = matchClues(index, [
       ...factTerms(sentence).map(clueFor),
-      ...cluesFromThemes(index, [{ words: splitWords(sentence), share: 1 }]),
+      ...themes,
     ]);
-    const enough = Math.min(2, 0.7 * asked);
-    const [strong, weak] = [true, false].map((wanted) =>
-      matched.filter((place) => plain[place]! >= enough === wanted),
-    );
-    return [...strong!, ...bestPlaces(weak!, scores, MOST_DOUBTFUL)];
+    const isStrong = (place: number) => plain[place]! >= Math.min(2, 0.7 * asked);
+    const weak = matched.filter((place) => !isStrong(place));
+    return [...matched.filter(isStrong), ...bestPlaces(weak, scores, MOST_DOUBTFUL)];
   });
   return [...new Set(places)].map((place) => hitAt(locate(index, place), 1));
 }
@@ -138,7 +136,8 @@ export function mentionsOf(
     return parts
       .filter(({ text }) => isStillSent(said, text))
       .map((piece) => {
-        const sharesTheme = sharedTerms(themes, privateThemes(piece.text)).length > 0;
+        const sharesTheme =
+          themes.length > 0 && sharedTerms(themes, privateThemes(piece.text)).length > 0;
         return { ...piece, ...compare(piece.text, facts), sharesTheme, said };
       });
   });
@@ -147,7 +146,8 @@ export function mentionsOf(
   const own = pieces.filter(({ said }) => said.isOwn);
   const daysWith = (term: string) =>
     new Set(own.flatMap(({ terms, said }) => (terms.includes(term) ? said.day : []))).size;
-  const giveaways = unusualTerms(note).filter((term) => daysWith(term) <= MOST_DAYS_OF_A_GIVEAWAY);
+  const unusual = unusualTerms(note);
+  const giveaways = unusual.filter((term) => daysWith(term) <= MOST_DAYS_OF_A_GIVEAWAY);
   const givesAway = ({ shared }: Piece) => sharedTerms(shared, giveaways).length > 0;
 
   function userSaysIt(piece: Piece): boolean {
@@ -182,7 +182,9 @@ export function mentionsOf(
   const told = new Set([...likely].map(({ said }) => said));
   const isBeside = ({ said }: Piece) => !!said.tie || (said.isOwn && told.has(said));
   const nearness = ({ shared, sharesTheme }: Piece) =>
-    shared.length + Number(shared.some(isFigure)) + 2 * Number(sharesTheme);
+    shared.length +
+    Number(shared.some((term) => isFigure(term) || unusual.includes(term))) +
+    2 * Number(sharesTheme);
   const doubtful = pieces
     .filter((piece) => !likely.has(piece) && !isBeside(piece) && nearness(piece) > 1)
     .sort((a, b) => nearness(b) - nearness(a))

@@ -18,7 +18,7 @@ const TRADES = wordSet(`accountancy accountant accounting advertising advisory a
   studio surveying surveyor tax tech technology therapy training translation transport travel
   tutoring ux vet veterinary video wedding wellness yoga`);
 const BUSINESSES = wordSet('agencies businesses clinics companies firms practices shops studios');
-const BEFORE_A_NAME = wordSet('and as at by for from like of than to with');
+const ENDS_LIKE_A_TRADE = /(?:ing|ist|ic|ogy|try|apy|phy|tion|ian|ment|ance)s?$/;
 
 /** Whether a word that is also part of a name stands here for a kind of work. */
 export type IsTrade = (tokens: readonly Token[], at: number, form: NameForm) => boolean;
@@ -31,26 +31,24 @@ export function tradeOf(role: string, idea: string): IsTrade {
   const title = tokensOf(role.split(/ (?:at|for|to|with) |[,@(]/i)[0] ?? '');
   const titlePairs = title.slice(1).map((_, at) => pairsAt(title, at)[1]);
   const ownWords = [title, tokensOf(idea)].flatMap((tokens) =>
-    tokens
-      .filter(
-        ({ capitalised }, at) => !capitalised && !BEFORE_A_NAME.has(tokens[at - 1]?.word ?? ''),
-      )
-      .map(({ word }) => word),
+    tokens.flatMap(({ word, capitalised, end }, at) => {
+      const next = tokens[at + 1];
+      const describes = next?.start === end + 1 && /^\w{3,}s$/.test(next.word);
+      const mayBeName = capitalised && tokens !== title && at > 0;
+      return (ENDS_LIKE_A_TRADE.test(word) && !mayBeName) || (describes && !capitalised)
+        ? word
+        : [];
+    }),
   );
-  // Lower case says nothing about a word when the user types everything that way.
-  const usesCapitals = /[A-Z]/.test(idea || role);
 
   return (tokens, at, { owner, masked }) => {
     const { word = '', capitalised } = tokens[at] ?? {};
-    const isListed = TRADES.has(word) || TRADES.has(word.replace(/s$/, ''));
-    if (owner === 'user' || isListed) return owner !== 'user';
-    if (capitalised) {
-      return (
-        masked === 'when-capitalised' &&
-        pairsAt(tokens, at).some((pair) => titlePairs.includes(pair))
-      );
-    }
-    const isOwn = usesCapitals && ownWords.includes(word);
-    return owner === 'company' && (isOwn || BUSINESSES.has(tokens[at + 1]?.word ?? ''));
+    if (owner === 'user') return false;
+    if (TRADES.has(word) || TRADES.has(word.replace(/s$/, ''))) return true;
+    const describes = !capitalised && BUSINESSES.has(tokens[at + 1]?.word ?? '');
+    if (owner === 'company' && (describes || ownWords.includes(word))) return true;
+    return (
+      masked === 'when-capitalised' && pairsAt(tokens, at).some((pair) => titlePairs.includes(pair))
+    );
   };
 }

@@ -16,7 +16,7 @@ const WAYS_TO_REACH = wordSet('call email message text phone');
 const WHAT_PEOPLE_DO = wordSet(`said says told asked asks wants wanted replied rang called emailed
   signed agreed thinks reckons paid pays runs owns owes needs liked likes offered sent introduced`);
 const AFTER_A_SUBJECT = wordSet(`is was has had hasn hasnt isn isnt did didn didnt does doesn doesnt
-  can could would will won wont at from to and`);
+  can could would should might will won wont at from to and`);
 const ASKED_ABOUT = wordSet('i you we he she it they this that there people anyone clients do be');
 
 /** Where a word is plainly no name. The word itself stands between the bars. */
@@ -88,7 +88,8 @@ export function readsAsName(text: string, tokens: readonly Token[], at: number, 
   if (DETERMINERS.has(before) || PLAIN_USE.test(phrase)) return false;
   if (acts || GIVEN_NAMES.has(token.word)) return true;
   if (!/^(?:will|may|can|do)$/.test(token.word)) return token.capitalised;
-  // A helping verb never follows "to", and opens a sentence only to ask.
+  // A helping verb never follows "to" or stands alone, and opens a sentence only to ask.
   const asks = /^ [^.!,\n]*\?/.test(rest) || ASKED_ABOUT.has(after) || DETERMINERS.has(after);
-  return token.capitalised ? !asks : before === 'to' && token.word !== 'do';
+  const standsAlone = !after && /^(?:and|or|)$/.test(before);
+  return token.capitalised ? !asks : (before === 'to' || standsAlone) && token.word !== 'do';
 }

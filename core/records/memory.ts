@@ -47,7 +47,6 @@ export const noteSchema = z.object({
   offered: z.boolean().optional(),
   /** The older note that this one stands in for. That stays stored, so this can be undone. */
   replaces: idField.optional(),
-  traces: z.array(z.unknown()).optional(),
 });
 export type Note = z.infer<typeof noteSchema>;
 

@@ -1,5 +1,5 @@
 import { router, type Href } from 'expo-router';
-import { useMemo } from 'react';
+import { useEffect, useMemo } from 'react';
 
 import { NEW_RECORD, ROUTES } from '@/constants/routes';
 import { allNotesOf, notesOf } from '@/core/memory/past';
@@ -8,6 +8,7 @@ import { reportSave } from '@/hooks/feedback';
 import { goBack } from '@/hooks/navigation';
 import { useRecords } from '@/hooks/storage/use-stored';
 import { noteDraftKey, setReplaced } from '@/services/memory';
+import { refreshRecall } from '@/services/recall';
 import { sessionStore } from '@/services/records/coach';
 import { answerStore } from '@/services/records/journey';
 import { noteStore } from '@/services/records/memory';
@@ -28,6 +29,8 @@ export function useNotes() {
   const stored = useRecords(noteStore);
   const sessions = useRecords(sessionStore);
   const answers = useRecords(answerStore);
+  // Deleting a note searches the past, which should be read by then.
+  useEffect(() => void refreshRecall(), []);
   return useMemo(() => {
     const statuses = [stored, sessions, answers].map(({ status, hasOlder }) =>
       hasOlder ? 'loading' : status,

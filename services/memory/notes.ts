@@ -75,10 +75,9 @@ export async function notesForEnding(sessionId: string): Promise<Note[]> {
 /** Stores the model's notes. One that the user's words do not seem to support is only offered. */
 export function rememberSession(
   sessionId: string,
-  ending: Pick<SessionEnding, 'notes' | 'replaces'> | string[] = {},
-  known: readonly Note[] = [],
+  { notes = [], replaces = [] }: Pick<SessionEnding, 'notes' | 'replaces'>,
+  known: readonly Note[],
 ): Promise<Stored> {
-  const { notes = [], replaces = [] } = Array.isArray(ending) ? { notes: ending } : ending;
   const lease = storage.lease();
   return inOrder(async () => {
     if (!(await isMemoryOn())) return succeed(undefined);

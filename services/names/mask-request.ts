@@ -19,11 +19,12 @@ export interface MaskedRequest<Request> {
 
 /** Fields that hold one of a few fixed values. */
 const CHOICES = new Set(['role', 'job', 'aim', 'format']);
-const PROMPTS = new Set(['system', 'instruction', 'question']);
+const PROMPTS = new Set(['system', 'instruction', 'question', 'aim']);
 const HALF_A_PLACEHOLDER = /\[\w* ?\d*$/;
 
 const MOST_CHARS: Record<string, number | undefined> = {
   ...COACH_LIMITS,
+  aimChars: COACH_LIMITS.questionChars,
   factsChars: COACH_LIMITS.factChars,
   knownNotesChars: COACH_LIMITS.noteChars,
 };

@@ -44,6 +44,7 @@ test.each([
   ['Grace', 'i owe grace a call', 'i owe [lead] a call'],
   ['Will', 'Will to confirm. i owe will a call', '[lead] to confirm. i owe [lead] a call'],
   ['Will', 'Will clients pay for this? Ask Will', 'Will clients pay for this? Ask [lead]'],
+  ['Will', 'saw tom and will. it will do', 'saw tom and [lead]. it will do'],
   ['Will', 'Will: proposal, 900', '[lead]: proposal, 900'],
   ['Tom Baker', 'Baker is slow', '[lead] is slow'],
   ['Jan Novak', 'Note (7 Jan 2027): ring Jan', 'Note (7 Jan 2027): ring [lead]'],
@@ -92,6 +93,8 @@ test('the user’s own job and trade stay readable, but not a company that they 
   expect(mask('Head Baker. I like kombucha. Ask Baker.')).toBe(
     'Head Baker. I like kombucha. Ask [lead].',
   );
+  const job = 'Senior Podiatry Manager';
+  expect(maskFor('Zed', 'Podiatry Plus', job)(job)).toBe(job);
   const named = maskFor('Zed', 'Brightside Ltd', 'Buyer at brightside', 'Audits for brightside');
   expect(named('ring brightside')).toBe('ring [company]');
 });

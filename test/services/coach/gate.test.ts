@@ -3,9 +3,9 @@ import { array, assert, nat, property } from 'fast-check';
 
 import { fail, succeed } from '@/core/result';
 import { connectionStore, watchConnection } from '@/services/coach/connection';
-import { requestReply, withdrawConsent } from '@/services/coach/gate';
+import { grantConsent, hasConsent, requestReply, withdrawConsent } from '@/services/coach/gate';
 import { createReplyReader } from '@/services/coach/reply-reader';
-import { lastRequestStore } from '@/services/records/coach';
+import { consentStore, lastRequestStore } from '@/services/records/coach';
 import { startWithCoach } from '@/test/support/scripted-coach';
 
 const messages = [{ role: 'user' as const, text: 'Suggest a niche' }];
@@ -28,6 +28,16 @@ test('without consent nothing is sent or recorded', async () => {
   expect(await requestReply('niche', CONTEXT)).toEqual(fail('no-consent'));
   expect(coach.send).not.toHaveBeenCalled();
   expect(await lastRequestStore.load()).toEqual(succeed(null));
+});
+
+test('consent is asked again after format 1, and when the provider changes', async () => {
+  await consentStore.update(() => ({ grantedAt: '2026-11-03T12:00:00.000Z' }));
+  expect(await requestReply('niche', CONTEXT)).toEqual(fail('no-consent'));
+  await grantConsent();
+  expect(await hasConsent()).toBe(true);
+  process.env.EXPO_PUBLIC_AI_PROVIDER = 'Another Company';
+  expect(await requestReply('niche', CONTEXT)).toEqual(fail('no-consent'));
+  delete process.env.EXPO_PUBLIC_AI_PROVIDER;
 });
 
 describe('the connection', () => {
