@@ -38,6 +38,12 @@ const PLACES = [
     detail: 'Read, search or delete them',
   },
   {
+    route: ROUTES.plan,
+    icon: 'bookmark-outline',
+    title: 'Pinned replies',
+    detail: 'Kept in My plan',
+  },
+  {
     route: ROUTES.guide,
     icon: 'compass-outline',
     title: 'Field guide',

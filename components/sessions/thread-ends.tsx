@@ -1,3 +1,4 @@
+import { ChangesLeft } from '@/components/changes/chips';
 import { ThinkingDots } from '@/components/coach/thinking-dots';
 import { SessionNotes } from '@/components/memory/session-notes';
 import { Card } from '@/components/ui/card';
@@ -39,6 +40,7 @@ function Outcome({ session, messages }: Conversation) {
   return (
     <Stack gap="snug">
       <SessionNotes sessionId={session.id} />
+      <ChangesLeft sessionId={session.id} />
       {/* The thread rests at its end, so the step comes last and is always in view. */}
       <EndingCard session={session} />
       {offersSharper && <SharperStep session={session} messages={messages} />}

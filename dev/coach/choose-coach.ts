@@ -14,7 +14,7 @@ export function withCannedFallback(relay: CoachClient): CoachClient {
     const checked = await relay.check();
     if (!checked.ok) return checked;
     const { ready, state, reason = '' } = checked.value;
-    wasReady ||= ready;
+    wasReady ||= ready || !!checked.value.wasReady;
     missingModelStore.setState(state === 'unavailable' && !wasReady ? reason : null, true);
     return checked;
   }

@@ -79,6 +79,7 @@ test('a vague step gets an offer from the records, and an old one is asked about
   await setStandIns(page, { daysAhead: 12 });
   await page.reload();
   await expect(shown(page, 'An older step is still open')).toBeVisible();
+  await button(page, 'Keep it').scrollIntoViewIfNeeded();
   await say(page, 'Hello again');
   await openFromMenu(page, 'Past sessions');
   await expect(shown(page, 'Step let go')).toHaveCount(1);

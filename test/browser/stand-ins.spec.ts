@@ -17,7 +17,7 @@ test('the app’s server streams a reply, and passes a hang-up on to the model',
   page,
   model,
 }) => {
-  model.reply({ text: 'Still writing', finishAfter: never });
+  model.reply({ text: 'Still writing. And', finishAfter: never });
   await onboard(page);
   await page.goto('/coach');
   await sendMessage(page, 'Hello', { first: true });

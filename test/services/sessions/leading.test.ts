@@ -84,11 +84,16 @@ test('an answer that calls for help gets the card, and becomes no note or summar
   expect([newestSession().summary, await noteStore.load()]).toEqual(['First.', succeed([])]);
 });
 
-test('a model that goes down is a failure, and never a canned reply', async () => {
-  const fallback = withCannedFallback(coach);
-  await fallback.check();
-  coach.check.mockResolvedValue(succeed({ ready: false, state: 'unavailable', name: '' }));
-  coach.end.mockResolvedValue(fail('unavailable'));
-  await fallback.check();
-  expect(await fallback.end({ messages: [] } as any)).toEqual(fail('unavailable'));
-});
+test.each([false, true])(
+  'an outage is a failure, and never a canned reply (after a reload: %s)',
+  async (wasReady) => {
+    const fallback = withCannedFallback(coach);
+    if (!wasReady) await fallback.check();
+    coach.check.mockResolvedValue(
+      succeed({ ready: false, state: 'unavailable', name: '', wasReady }),
+    );
+    coach.end.mockResolvedValue(fail('unavailable'));
+    await fallback.check();
+    expect(await fallback.end({ messages: [] } as any)).toEqual(fail('unavailable'));
+  },
+);

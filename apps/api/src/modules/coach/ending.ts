@@ -13,6 +13,7 @@ import { isNonStep, readsAsAction } from '@/packages/contracts/step';
 import { RelayError } from '../../lib/relay-error';
 import type { ChatModel, Completion } from '../../model/chat-model';
 import { holdPrompt } from './held-prompt';
+import { toTurns } from './prompt';
 import { cutReply } from './service';
 import { endOnSmallModel } from './small-ending';
 
@@ -47,16 +48,19 @@ export async function summariseSession(
   request: EndRequest,
   signal: AbortSignal,
 ): Promise<SessionEnding> {
-  const session = { ...request, messages: wholeSession(request) };
-  if (model.size === 'small') return endOnSmallModel(model, session, signal);
+  if (model.size === 'small') return endOnSmallModel(model, wholeSession(request), signal);
 
-  function ask(closing: string) {
-    const prompt = holdPrompt(session, { closing });
+  function ask(insist = '') {
+    const prompt = holdPrompt(request, {
+      closing: endingPrompt({ ...request, knownNotes: [] }) + insist,
+      turns: (fitted) =>
+        toTurns({ ...fitted, messages: wholeSession(fitted) }, endingPrompt(fitted) + insist),
+    });
     return model.complete({ prompt, purpose: 'exact', schema: ENDING_JSON_SCHEMA, signal });
   }
-  const first = read(await ask(endingPrompt(request)));
+  const first = read(await ask());
   if (first?.isSure) return first.ending;
-  const best = read(await ask(`${endingPrompt(request)}\n\n${INSIST}`)) ?? first;
+  const best = read(await ask(`\n\n${INSIST}`)) ?? first;
   if (!best) throw new RelayError('reply_broken', { detail: 'The model gave no next step.' });
   return best.ending;
 }

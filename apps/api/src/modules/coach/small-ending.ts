@@ -2,7 +2,6 @@ import { clip, joined } from '@/core/text/lines';
 import { isQuestion, sentencesOf } from '@/core/text/sentences';
 import {
   COACH_LIMITS,
-  type CoachContext,
   type CoachMessage,
   parseEnding,
   type SessionEnding,
@@ -17,7 +16,7 @@ import type { ChatModel, Turn } from '../../model/chat-model';
 import { groundsOf, isInvented } from './grounding';
 import { holdPrompt } from './held-prompt';
 
-// A CPU reads some 40 tokens a second and writes 10, and the app waits 30 s for the whole answer.
+// A CPU reads some 40 tokens a second and writes 10, and an ending should take under 30 s.
 const SESSION_BYTES = 1100;
 const SENTENCE_CHARS = 200;
 const SUMMARY_CHARS = 170;
@@ -85,7 +84,7 @@ const isGrounded = (text: string, ...given: string[]) =>
  */
 export async function endOnSmallModel(
   model: ChatModel,
-  { messages }: CoachContext,
+  messages: readonly CoachMessage[],
   signal: AbortSignal,
 ): Promise<SessionEnding> {
   const kept = keySentences(messages);
