@@ -20,9 +20,9 @@ import { choicesFor, figureIn, type Changeable } from './standing';
 const SIGNS = {
   request:
     /\b(?:(?:can|could|would|will) (?:you|u|we)|please|pls)(?: \w+)? (?:move|set|change|update|add|mark|put|push|bring|log|record|tick)\b|\bremind me (?:to|on|in|next|tomorrow|\w+day)\b/,
-  wish: /^(?:if|say)\b|\b(?:if (?:i|we|only|my)|imagin\w+|wish|hop(?:e|ing|efully)|might|maybe|perhaps|wondering|suppos(?:e|ing)|lets say|a feeling|thinking (?:of|about)|tempted|(?:would|id) love|(?:one|some) day|i once|used to be able|(?:remember|back) when)\b/,
+  wish: /^(?:if|say)\b|\b(?:if (?:i|we|only|my)|imagin\w+|daydream\w*|hypothetical\w*|(?:i|we) could|wish|hop(?:e|ing|efully)|might|maybe|perhaps|wondering|suppos(?:e|ing)|lets say|a feeling|thinking (?:of|about)|tempted|(?:would|id) love|(?:one|some) day|i once|used to be able|(?:remember|back) when)\b/,
   notYet:
-    /\b(?:ha(?:ve?|s|d)nt|didnt|not|never|yet to|nothing|none|nearly|almost|half|need to|still)\b/,
+    /\b(?:ha(?:ve?|s|d)nt|didnt|not(?! interested| going ahead)|never|yet to|nothing|none|nearly|almost|half|need to|still|(?:un)?till?|gonna)\b/,
   someoneElse:
     /\b(?:s?hes?|his|her|their|sister|brother|friend|mate|colleague|co ?worker|neighbou?r|cousin|boss|someone|guy|girl|lad)s?\b/,
   self: /\b(?:i|im|ill|ive|we|were|me|my (?!sister|brother|friend|mate|co\w+|neighbou?r|boss|old)\w+)\b/,
@@ -32,7 +32,7 @@ const SIGNS = {
   chase:
     /\b(?:remind\w*|forget|chase|follow ?up|ping|poke|nudge|try|call|ring|phone|email|text|message|contact|check|(?:get|come|circle) back|touch base|down for|pencil|diary)\b/,
   leaving:
-    /\b(?:leap|(?:last|final) (?:\w+ )?day|finish\w*|leav(?:e|ing)|quit\w*|exit|resign\w*|jump\w*|stay\w*|date|instead|full time|im (?:out|off|going)|(?:push|mov|bring)\w* it)\b/,
+    /\b(?:leap|(?:last|final) (?:\w+ )?day|finish\w*|leav(?:e|ing)|quit\w*|exit|resign\w*|jump\w*|stay\w*|date|target|instead|decided|settled|locked in|full time|im (?:out|off|going)|(?:push|mov|bring)\w* it)\b/,
   movingLeap:
     /\b(?:mov|chang|push|postpon|delay|bring|shift|set)\w*(?: \w+){0,3} (?:leap|(?:quit|leaving|exit) date|last day)\b/,
   prospect:
@@ -50,6 +50,7 @@ const clausesOf = (sentence: string) => sentence.split(/[,;] | but | so /i);
 /** An amount is taken for a new value of something within this many times its present one. */
 const NEAR = { price: 1.7, figure: 1.6 };
 const LIKELY_NEWS = 0.3;
+const LIKELY = 0.6;
 
 /** A first name that is also an everyday word is enough here, since the chip only asks. */
 export function leadsMeant(
@@ -135,20 +136,24 @@ function amounts(told: string[], isNews: boolean, records: Changeable): Change[]
       ...weigh('set-price', prices, NEAR.price, isPriced),
     ];
   });
+  const [last] = mentions;
+  const isUnplaced =
+    isNews && last && spotted.length === 0 && ![...figures, ...prices].includes(last.amount);
+  if (isUnplaced) return [{ type: 'set-figure', amount: last.amount }];
   return spotted.sort((a, b) => b.weight - a.weight).map(({ change }) => change);
 }
 
 function stepDone(text: string, happened: string[], { sessions }: Changeable): Change[] {
-  const report = happened.join(' ');
-  const shared = Math.max(
-    0,
-    ...sessions.filter(hasOpenStep).map(({ nextStep }) => termsShared(report, nextStep)),
-  );
-  const isBare = happened.some((clause) => shows('done')(clause) && splitWords(clause).length <= 3);
+  const steps = sessions.filter(hasOpenStep);
+  const echoes = (clauses: string[], least: number) =>
+    steps.some(({ nextStep }) => termsShared(clauses.join(' '), nextStep) >= least);
+  const [done, past] = [happened.filter(shows('done')), happened.filter(shows('past'))];
   const isNamed = shows('step')(text);
-  const isDone = shows('done')(report)
-    ? isNamed || isBare || shared >= 1
-    : shows('past')(report) && shared >= (isNamed ? 1 : 2);
+  const isBare = done.some((clause) => splitWords(clause).length <= 3);
+  const isDone =
+    done.length > 0
+      ? isNamed || isBare || echoes(happened, 1)
+      : past.length > 0 && (isNamed || echoes(past, 2));
   return isDone ? [{ type: 'step-done' }] : [];
 }
 
@@ -174,10 +179,9 @@ export function spotChanges(
     const [opening = '', ...rest] = clausesOf(sentence);
     return rest.length > 0 && !asks(opening) ? opening : [];
   });
-  const told = stated.filter((sentence) => !shows('wish')(sentence));
-  const happened = told
-    .flatMap(clausesOf)
-    .filter((clause) => !shows('notYet')(clause) || stageHunch(clause) === 'lost');
+  const isWhatIf = chances['what-if'] >= LIKELY && sentences.some(asks);
+  const told = isWhatIf ? [] : stated.filter((sentence) => !shows('wish')(sentence));
+  const happened = told.flatMap(clausesOf).filter((clause) => !shows('notYet')(clause));
   const hasQuestion = sentences.some(asks);
   const isNews = !hasQuestion || chances.news >= LIKELY_NEWS;
 
@@ -192,7 +196,7 @@ export function spotChanges(
     ...followUp(told, leads.find(isOpenLead), records),
     ...leapDate(told, leads.length > 0, records),
     ...(mayBeProspect ? newLead(told, records) : []),
-    ...stepDone(text, happened, records),
+    ...(chances.memory < LIKELY ? stepDone(text, happened, records) : []),
     ...amounts(told, isNews && leads.length === 0, records),
     ...(!hasMoved && mayHaveMoved ? moves : []),
   ]

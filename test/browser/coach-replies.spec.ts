@@ -1,4 +1,4 @@
-import { expect, openTab, shown, tap, test, USUAL_REPLY } from './support';
+import { expect, loadSampleUser, openTab, shown, tap, test, USUAL_REPLY } from './support';
 import { button, coachIsDone, messageBox, openCoach, say, send } from './support/coach';
 
 const NEVER = new Promise(() => {});
@@ -21,7 +21,7 @@ test('30 s without text is a timeout, but a reply that keeps arriving is not cut
 }) => {
   await page.clock.install();
   await openCoach(page);
-  model.reply({ after: NEVER }, { text: 'one two three four five', wordMs: 2000 });
+  model.reply({ after: NEVER }, { text: 'One. Two. Three. Four. Five.', wordMs: 2000 });
   await send(page, 'Hello', { agree: true });
   await expect.poll(() => model.calls).toHaveLength(1);
   await page.clock.fastForward(30_000);
@@ -29,12 +29,12 @@ test('30 s without text is a timeout, but a reply that keeps arriving is not cut
   await expect.poll(() => model.calls[0]?.cancelled).toBe(true);
 
   await tap(page, 'Retry');
-  for (const word of ['one', 'three']) {
+  for (const word of ['One.', 'Three.']) {
     await expect(page.getByTestId('reply')).toContainText(word);
     await page.clock.fastForward(14_000);
   }
   await expect(button(page, 'Copy reply')).toBeVisible();
-  await expect(page.getByTestId('reply')).toHaveText('one two three four five');
+  await expect(page.getByTestId('reply')).toHaveText('One. Two. Three. Four. Five.');
 });
 
 test('an unreachable relay shows the banner, which clears by itself', async ({ page }) => {
@@ -54,7 +54,10 @@ test('a reply and a draft survive leaving the tab; after a kill the draft is the
   model,
 }) => {
   await openCoach(page);
-  model.reply({ text: 'This takes a little while', wordMs: 300 }, { finishAfter: NEVER });
+  model.reply(
+    { text: 'This takes a little while', wordMs: 300 },
+    { text: `${USUAL_REPLY} And`, finishAfter: NEVER },
+  );
   await send(page, 'Hello', { agree: true });
   await messageBox(page).fill('Half a thought');
   await openTab(page, 'Home');
@@ -74,7 +77,7 @@ test('a reply and a draft survive leaving the tab; after a kill the draft is the
 
 test('stop keeps what has arrived and hangs up on the model', async ({ page, model }) => {
   await openCoach(page);
-  model.reply({ text: 'Begin with', finishAfter: NEVER });
+  model.reply({ text: 'Begin with one call. Then', finishAfter: NEVER });
   await send(page, 'Hello', { agree: true });
   await expect(shown(page, 'Begin with')).toBeVisible();
   await expect(async () => {
@@ -128,6 +131,7 @@ test('a reply can be copied, flagged and brought back', async ({ page, context }
   await say(page, 'Hello', { agree: true });
   await tap(page, 'Copy reply');
   await expect.poll(() => page.evaluate(() => navigator.clipboard.readText())).toBe(USUAL_REPLY);
+  await tap(page, 'More for this reply');
   await tap(page, 'Flag reply');
   await expect(shown(page, USUAL_REPLY)).toBeHidden();
   await tap(page, 'Undo');
@@ -141,7 +145,7 @@ test('the thread shows the app’s own figures once, one button, and help when i
   await openCoach(page);
   await say(page, 'wat shoud i charge', { agree: true });
   await say(page, 'And as an hourly rate?');
-  await expect(shown(page, 'Your floor rate')).toHaveCount(1);
+  await expect(page.getByTestId('cards').filter({ hasText: 'floor rate' })).toHaveCount(1);
   model.reply('Fill in the Runway Calculator, then your Pipeline.');
   await say(page, 'Am I ready to quit?');
   await expect(shown(page, 'No verdict yet')).toBeVisible();
@@ -149,4 +153,44 @@ test('the thread shows the app’s own figures once, one button, and help when i
   model.reply({ status: 500 });
   await say(page, 'I don’t want to be alive any more');
   await expect(button(page, 'Call 988')).toBeInViewport();
+});
+
+test('sums, tables, TeX and an Arabic list are readable on a small phone', async ({
+  page,
+  model,
+}) => {
+  await page.setViewportSize({ width: 320, height: 568 });
+  await openCoach(page);
+  const table =
+    '| Plan | Days | Rate | Fee | Tax |\n|---|---|---|---|---|\n| Big | 10 | $1,250 | $12,500 | $3,750 |';
+  model.reply(
+    `12*8*75 = 7,200\n\n\\(\\frac{a}{b}\\)\n\n${table}\n\n1. اتصل بالعميل\n2. أرسل العرض`,
+  );
+  await say(page, 'Hello', { agree: true });
+  await expect(page.getByTestId('reply')).toContainText(/12\*8\*75 = 7,200.*a ÷ b/);
+  expect((await shown(page, 'Fee: $12,500').boundingBox())!.height).toBeLessThan(30);
+  const [mark, item] = [shown(page, '2.', { exact: true }), shown(page, 'أرسل العرض')];
+  expect((await mark.boundingBox())!.x).toBeGreaterThan((await item.boundingBox())!.x);
+});
+
+test('a what-if is changed in place, its reply stays in view, and cards answer offline', async ({
+  page,
+  context,
+}) => {
+  await page.setViewportSize({ width: 320, height: 568 });
+  await loadSampleUser(page);
+  await openTab(page, 'Coach');
+  await say(page, 'Am I ready to quit? What should I charge? Who should I chase?', { agree: true });
+  await expect(page.getByTestId('cards').getByRole('button')).toHaveCount(3);
+  await expect(shown(page, USUAL_REPLY)).toBeInViewport({ ratio: 1 });
+
+  await say(page, 'What if I had 20,000 saved?');
+  await tap(page, 'Try another amount');
+  await page.getByLabel('Amount', { exact: true }).fill('31000');
+  await expect(shown(page, /31,000 saved/)).toBeVisible();
+
+  await context.setOffline(true);
+  await messageBox(page).fill('What if I had 45k saved?');
+  await expect(shown(page, /45,000 saved/)).toBeInViewport();
+  await expect(button(page, 'Send')).toBeDisabled();
 });

@@ -97,3 +97,34 @@ test('a long session opens at its end, loads older messages on the way up, and s
     }).toPass({ intervals: [0], timeout: 20_000 });
   }
 });
+
+test('the list follows the reply to a retry', async ({ page, model }) => {
+  await openCoach(page);
+  const long = (name: string) =>
+    Array.from({ length: 25 }, (_, line) => `${name}-${line}.`).join('\n\n');
+  model.reply(long('First'), { status: 429 }, { text: long('Second'), wordMs: 30 });
+  await say(page, 'Hello', { agree: true });
+  await say(page, 'Go on');
+  await tap(page, 'Retry');
+  await expect(shown(page, 'Second-24.')).toBeInViewport();
+});
+
+test('the last message is edited, and its reply asked for again', async ({ page, model }) => {
+  await openCoach(page);
+  model.reply('First answer.', { status: 429 }, 'Second answer.', 'Third answer.');
+  await say(page, 'Helo', { agree: true });
+  async function edit() {
+    await tap(page, 'Edit message');
+    await page.getByLabel('Your message', { exact: true }).fill('Hello there');
+    await tap(page, 'Send again');
+  }
+  await edit();
+  await tap(page, 'Undo edit');
+  await expect(shown(page, 'First answer.')).toBeVisible();
+  await edit();
+  await expect(shown(page, 'Second answer.')).toBeVisible();
+  await tap(page, 'More for this reply');
+  await tap(page, /^Ask again/);
+  await expect(shown(page, /answer\.$/)).toHaveText(['Third answer.']);
+  await expect(shown(page, '7 free messages left today')).toBeVisible();
+});
