@@ -2,7 +2,7 @@ import { plainText, readableMarkup } from '@/core/coach/reply-markup';
 
 test.each([
   ['12*8*75 = 7,200', '12\\*8\\*75 = 7,200'],
-  ['days*hours*rate', 'days\\*hours*rate'],
+  ['days*hours*rate', 'days\\*hours\\*rate'],
   ['**12** or *8* and `2*3*4`', '**12** or *8* and `2*3*4`'],
   ['$$\\frac{18{,}000}{4000 - 1000} = 6 \\text{ months}$$', '18,000 ÷ (4000 - 1000) = 6  months'],
   ['So $3 \\times \\$50$ it is', 'So 3 × $50 it is'],
