@@ -36,7 +36,11 @@ export interface ModelCall {
 async function answer(response: ServerResponse, reply: ScriptedReply, streamed: boolean) {
   await reply.after;
   const content = typeof reply.text === 'string' ? reply.text : JSON.stringify(reply.text);
-  if (reply.status) return response.writeHead(reply.status).end('{"error":{"message":"scripted"}}');
+  // A long wait keeps the relay from retrying by itself.
+  if (reply.status)
+    return response
+      .writeHead(reply.status, { 'retry-after': '60' })
+      .end('{"error":{"message":"scripted"}}');
   const event = (choice: object) => `data: ${JSON.stringify({ choices: [choice] })}\n\n`;
   response.setHeader('content-type', streamed ? 'text/event-stream' : 'application/json');
   for (const word of streamed ? content.split(/(?<=\s)/) : []) {

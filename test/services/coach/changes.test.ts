@@ -2,7 +2,6 @@ import AsyncStorage from '@react-native-async-storage/async-storage';
 
 import type { Change } from '@/core/records/change';
 import { fail, succeed } from '@/core/result';
-import { DANGER_QUESTION } from '@/services/care/model-check';
 import { applyChange, loadChangeable, undoChange } from '@/services/changes/apply';
 import { freeMessagesLeft } from '@/services/coach/allowance';
 import { connectionStore } from '@/services/coach/connection';
@@ -256,7 +255,7 @@ describe('a model’s reading', () => {
     ['no', 'spotted', 1],
   ])('a small model’s “%s” leaves the chip %s', async (answer, state, questions) => {
     connectionStore.setState({ size: 'small' });
-    const isOfChanges = (question = '') => question !== DANGER_QUESTION;
+    const isOfChanges = (question = '') => !question.includes('self-harm');
     coach.aside.mockImplementation(async ({ question }) =>
       succeed(isOfChanges(question) ? answer : 'no'),
     );
