@@ -1,14 +1,7 @@
 import type { GuideNote } from '@/content/guide';
 import { readOr } from '@/core/briefing/readable';
 import { amountsIn } from '@/core/money/mentions';
-import {
-  FAIR_MATCH,
-  splitWords,
-  STRONG_MATCH,
-  termsOf,
-  type GuideMatch,
-  type WordTable,
-} from '@/core/recall';
+import { splitWords, STRONG_MATCH, type GuideMatch, type WordTable } from '@/core/recall';
 import { FIGURE_TOPICS, MOST_CARDS, type Card, type FigureTopic } from '@/core/records/card';
 import type { RecordRef } from '@/core/records/reference';
 import { isQuestion } from '@/core/text/sentences';
@@ -28,9 +21,11 @@ export interface Found {
 }
 
 /** The share of a question's words that one quote must hold for it to count as the answer. */
-const ANSWERED = 0.6;
+const ANSWERED = 0.7;
+/** The least chance for a quote: when the message plainly calls for one, when not, and beside the best. */
+const WORTH_QUOTING = { calledFor: 0.04, otherwise: 0.11, shareOfBest: 0.14 };
 const ASKS_WHAT_WAS_SAID =
-  /\b(?:did i (?:\w+ )?(?:say|tell|mention|pick|choose|go with)|i (?:said|told|mentioned|picked|chose|went with)|remind me|name)\b/;
+  /\b(?:(?:did|have) i (?:\w+ )?(?:say|said|tell|told|mention\w*|pick|choose|go with|give (?:you|u))|i (?:said|told|mentioned|picked|chose|went with)|name|called)\b/;
 
 const isFigure = (subject: Subject): subject is FigureTopic =>
   FIGURE_TOPICS.some((topic) => topic === subject);
@@ -61,25 +56,13 @@ function subjectCards(subject: Subject, sense: Sense, known: Known): Card[] {
   return id ? recordCard({ kind: subject, id }) : [{ kind: 'no-record' }];
 }
 
-/** How closely a quote must bear on the message depends on how much the message calls for one. */
-function quotesFor(
-  { text, chances, subjects }: Sense,
-  { candidates, table }: Found,
-): RankedQuote[] {
-  const { memory, plan, news, advice } = chances;
-  const ranked = rankQuotes(text, candidates, (plan + news / 2) / (memory + plan + news), table);
-  const isClose = ({ strength, covered }: RankedQuote) =>
-    strength >= STRONG_MATCH && covered >= 0.3;
-  const touchesLimit = (quote: RankedQuote) =>
-    quote.limit > 0 && quote.strength >= FAIR_MATCH && quote.covered >= 0.3;
-  const bearsOn = ({ strength, covered, sameThemes, borneOn, limit }: RankedQuote) =>
-    strength >= FAIR_MATCH || covered >= 0.15 || sameThemes > 0 || borneOn * limit > 0;
-
-  const looksBack = memory + plan + chances['leap-date'];
-  if (looksBack >= 0.3 && termsOf(splitWords(text)).length > 0) return ranked.filter(bearsOn);
-  const best = ranked.slice(0, MOST_CARDS);
-  if (subjects.length > 0 || news > advice) return best.filter(touchesLimit).slice(0, 1);
-  return best.filter((quote) => isClose(quote) || touchesLimit(quote)).slice(0, 2);
+function quotesFor({ text, chances }: Sense, { candidates, table }: Found): RankedQuote[] {
+  const wants = { past: chances.memory + chances['leap-date'] / 2, plan: chances.plan };
+  const ranked = rankQuotes(text, candidates, wants, table).slice(0, MOST_CARDS);
+  const best = ranked[0]?.chance ?? 0;
+  const least = WORTH_QUOTING[wants.past + wants.plan >= 0.5 ? 'calledFor' : 'otherwise'];
+  const runnerUp = Math.max(least * 0.6, best * WORTH_QUOTING.shareOfBest);
+  return best >= least ? ranked.filter(({ chance }) => chance >= runnerUp) : [];
 }
 
 /** What answers a message from the device alone, best first. */
@@ -100,22 +83,21 @@ export function chooseCards(sense: Sense, known: Known, found: Found): Card[] {
   if (sense.isSmallTalk) return [];
 
   const bySubject = sense.subjects.flatMap((subject) => subjectCards(subject, sense, known));
-  const quotes = quotesFor(sense, found).slice(0, MOST_CARDS);
+  const quotes = quotesFor(sense, found);
   const [best] = quotes;
   const isPlan = chances.plan >= 0.2;
-  const recalls = bySubject.length === 0 && chances.memory >= 0.3;
-  const isMissing = best
-    ? ASKS_WHAT_WAS_SAID.test(splitWords(text).join(' ')) &&
-      quotes.every(({ covered }) => covered < ANSWERED)
-    : chances.memory >= 0.6;
+  const recalls = chances.memory >= (bySubject.length > 0 ? 0.3 : 0.15);
+  const isMissing = ASKS_WHAT_WAS_SAID.test(splitWords(text).join(' '))
+    ? quotes.every(({ covered, chance }) => covered < ANSWERED && chance < 0.6)
+    : chances.memory >= 0.5 && (best?.chance ?? 0) < WORTH_QUOTING.otherwise;
   const [note] = found.guide;
   const advises = note && note.strength >= STRONG_MATCH && chances.advice >= 0.5;
 
   const cards: Card[] = [
     ...(isPlan && best?.limit ? [best.card] : []),
+    ...(isQuestion(text) && !isPlan && !recalls ? named : []),
     ...bySubject,
     ...(recalls && isMissing ? [{ kind: 'no-record' } as const] : []),
-    ...(isQuestion(text) && !isPlan && !recalls ? named : []),
     ...(advises ? [{ kind: 'guide', id: note.note.id } as const] : []),
     ...quotes.map(({ card }) => card),
     ...(isQuestion(text) ? named : []),

@@ -106,8 +106,10 @@ function signalsFor(message: string, table: WordTable | null) {
     const shared = gains.reduce((sum, gain) => sum + gain, 0);
     const own = themesOf(said);
     return {
+      base: 1,
       place: -Math.log(rank + 1),
       strength,
+      shared: Math.sqrt(shared),
       covered: shared / askedWeight,
       sameThemes: Math.sqrt(own.filter((theme) => themes.includes(theme)).length),
       borneOn: Math.sqrt(own.filter((theme) => borneOn.has(theme)).length),
@@ -120,40 +122,45 @@ function signalsFor(message: string, table: WordTable | null) {
 
 type Signals = ReturnType<ReturnType<typeof signalsFor>>;
 
-/** For a question about the past, and for a plan. Fitted on the tuning cases. */
+/** Log-odds for a question about the past, and for a plan, by logistic regression on the tuning cases. */
 const POINTS: Record<keyof Signals, [number, number]> = {
-  place: [1.05, 1.05],
-  strength: [0.6, 0.2],
-  covered: [1.2, 0],
-  sameThemes: [0.55, 0.25],
-  borneOn: [-0.2, 0.55],
-  rightKind: [1.2, 0.1],
-  limit: [-0.3, 1.4],
-  length: [0.6, 0.3],
+  base: [-5.1, -5],
+  place: [1.3, 0.8],
+  strength: [0.8, 2.5],
+  shared: [-0.25, -0.3],
+  covered: [2.5, -1.3],
+  sameThemes: [0.4, 0.25],
+  borneOn: [-0.1, 0.65],
+  rightKind: [0.6, 0.4],
+  limit: [-0.5, 1.5],
+  length: [0.7, -0.2],
 };
+const POINTS_FOR_LOOKING_BACK = 2.1;
 
-export type RankedQuote = Candidate & Signals & { score: number };
+export interface RankedQuote extends Candidate, Signals {
+  /** That this is the quote which the message needs. */
+  chance: number;
+}
 
-/**
- * The search ranks for a request, which holds dozens of passages. A card holds one, so its text is
- * read again. `planShare` is how far the message reads as a plan, from 0 to 1.
- */
+/** The search ranks for a request, which holds dozens of passages. A card holds one, so each is read. */
 export function rankQuotes(
   message: string,
   candidates: readonly Candidate[],
-  planShare: number,
+  wants: { past: number; plan: number },
   table: WordTable | null,
 ): RankedQuote[] {
   const signalsOf = signalsFor(message, table);
+  const looksBack = wants.past + wants.plan;
   const points = Object.entries(POINTS) as [keyof Signals, [number, number]][];
   return candidates
     .map((candidate) => {
       const signals = signalsOf(candidate);
-      const score = points.reduce(
-        (sum, [name, [past, plan]]) => sum + signals[name] * (past + (plan - past) * planShare),
-        0,
+      const odds = points.reduce(
+        (sum, [name, [past, plan]]) =>
+          sum + (signals[name] * (past * wants.past + plan * wants.plan)) / looksBack,
+        POINTS_FOR_LOOKING_BACK * Math.sqrt(looksBack),
       );
-      return { ...candidate, ...signals, score };
+      return { ...candidate, ...signals, chance: 1 / (1 + Math.exp(-odds)) };
     })
-    .sort((a, b) => b.score - a.score);
+    .sort((a, b) => b.chance - a.chance);
 }

@@ -32,7 +32,7 @@ export interface Sense extends Pick<Asked, 'text' | 'about'> {
 }
 
 const ANSWERABLE = SUBJECTS.slice(0, SUBJECTS.indexOf('memory'));
-const LEAST_CHANCE = { whole: 0.3, part: 0.6 };
+const LEAST_CHANCE = { whole: 0.27, part: 0.6 };
 const MOST_PARTS = 4;
 
 /** "Am I ready, and what should I charge?" has two subjects, so each question is also read alone. */

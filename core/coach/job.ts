@@ -13,6 +13,7 @@ const WRITES = new RegExp(
     `${ASKED_FOR}(?:re)?(?:write|draft|compose)\\b(?! (?:it |that |this )?down)`,
     `${ASKED_FOR}(?:(?:knock|whip|rustle|type|draw|mock) (?:me )?up|(?:put|throw|pull) together|(?:bang|bash) out|prepare|create|make me|do me|do an?|give me|word)(?: \\w+){0,5} ${PIECE}\\b`,
     `\\b(?:need|want|could use|can i (?:have|get)) (?:an?|some|\\d+|two|three|few)(?: \\w+){0,2} (?!plan)${PIECE}\\b`,
+    `^(?:an? )?(?:\\d|two|three|four|quick|short) (?:lines? )?${PIECE}\\b`,
     '\\bwhat (?:should|do|can|shall) i (?:write|send|text|email)\\b',
   ].join('|'),
 );

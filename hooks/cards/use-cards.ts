@@ -18,11 +18,12 @@ import { draftStore } from '@/services/coach/draft';
 const NO_CARDS: ShownCard[] = [];
 
 /** Read again whenever the screen comes back into view, since their records may have changed. */
-export function useMessageCards({ id, text, cards }: ChatMessage): ShownCard[] {
+export function useMessageCards({ id, text, cards, chips }: ChatMessage): ShownCard[] {
   useFocusEffect(
     useCallback(() => {
-      if (cards) void readCards(cards, text).then((shown) => shownCards.setState({ [id]: shown }));
-    }, [id, text, cards]),
+      if (cards)
+        void readCards(cards, text, !!chips).then((shown) => shownCards.setState({ [id]: shown }));
+    }, [id, text, cards, chips]),
   );
   return useStore(shownCards, (byMessage) => byMessage[id] ?? NO_CARDS);
 }

@@ -4,6 +4,7 @@ import path from 'node:path';
 import { GUIDE_NOTES } from '@/content/guide';
 import { chancesFrom, signsOf, SUBJECTS, type Signs } from '@/core/cards/signs';
 import { splitWords } from '@/core/recall';
+import guideQuestions from '@/test/cases/questions-tune.json';
 
 import { readExamples, revisionOf } from './examples';
 
@@ -11,7 +12,7 @@ const TARGET = path.join(__dirname, '..', '..', 'content', 'subject-weights.json
 const PASSES = 40;
 const STEP = 0.7;
 /** Each pass shrinks every weight by this share, and then by this amount, which keeps the file small. */
-const SHRINK = { share: 0.02, amount: 0.008 };
+const SHRINK = { share: 0.03, amount: 0.008 };
 /** Signs left out at random, so that no subject hangs on one word. */
 const DROPPED_SHARE = 0.25;
 const LEAST_WEIGHT = 0.5;
@@ -28,8 +29,12 @@ function train(texts: string[][]): Map<string, Float32Array> {
       step: STEP * Math.sqrt(usualCount / all.length),
     })),
   );
-  const allSigns = examples.flatMap(({ signs }) => [...signs.keys()]);
-  const weights = new Map(allSigns.map((sign) => [sign, new Float32Array(SUBJECTS.length)]));
+  const uses = new Map<string, number>();
+  for (const { signs } of examples)
+    signs.forEach((_, sign) => uses.set(sign, (uses.get(sign) ?? 0) + 1));
+  // A pair of words that one example uses teaches nothing.
+  const worthLearning = [...uses].filter(([sign, count]) => count > 1 || !sign.includes('_'));
+  const weights = new Map(worthLearning.map(([sign]) => [sign, new Float32Array(SUBJECTS.length)]));
   const shrunk = (weight: number) =>
     Math.sign(weight) * Math.max(0, Math.abs(weight) * (1 - SHRINK.share) - SHRINK.amount);
 
@@ -38,7 +43,9 @@ function train(texts: string[][]): Map<string, Float32Array> {
       .map((one) => ({ ...one, turn: random() }))
       .sort((a, b) => a.turn - b.turn);
     for (const { right, signs, step } of shuffled) {
-      const kept: Signs = new Map([...signs].filter(() => random() >= DROPPED_SHARE));
+      const kept: Signs = new Map(
+        [...signs].filter(([sign]) => weights.has(sign) && random() >= DROPPED_SHARE),
+      );
       const size = Math.hypot(1, ...kept.values());
       const errors = chancesFrom(weights, kept).map((chance, at) => Number(at === right) - chance);
       kept.forEach((worth, sign) => {
@@ -53,9 +60,10 @@ function train(texts: string[][]): Map<string, Float32Array> {
 
 const examples = readExamples();
 const revision = revisionOf(examples);
-const advice = GUIDE_NOTES.filter(({ topic }) => topic !== 'pricing' && topic !== 'readiness');
+const isAdvice = ({ topic }: { topic: string }) => topic !== 'pricing' && topic !== 'readiness';
 examples[SUBJECTS.indexOf('advice')]?.push(
-  ...advice.flatMap(({ questions }) => questions.slice(0, 2)),
+  ...GUIDE_NOTES.filter(isAdvice).flatMap(({ questions }) => questions.slice(0, 2)),
+  ...guideQuestions.filter(isAdvice).map(({ message }) => message),
 );
 const learnt = [...train(examples)];
 const listFor = (at: number) =>

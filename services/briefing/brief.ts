@@ -9,6 +9,7 @@ import { packRecall, type RecalledSource } from '@/core/briefing/recall';
 import { recordsText } from '@/core/briefing/records';
 import { lastSessionText } from '@/core/briefing/sessions';
 import { cardText, type ShownCard } from '@/core/cards/show';
+import { withChangesMade } from '@/core/changes/words';
 import { findAction } from '@/core/journey';
 import { notesOf, rememberedOf, type Past } from '@/core/memory/past';
 import { messageWindow } from '@/core/memory/visible';
@@ -110,7 +111,7 @@ export async function briefCoach(occasion: Occasion): Promise<Stored<Briefing>> 
     memory = remember(past, statements, answer?.passages ?? [], sentIds);
   }
   const sent = messagesToSend(
-    window,
+    sending ? withChangesMade(window, situation) : window,
     today,
     past?.sessions.findLast(({ id }) => id === sessionId)?.opening,
   );

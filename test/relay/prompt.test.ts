@@ -1,6 +1,6 @@
 import * as fc from 'fast-check';
 
-import { estimateTokens } from '@/apps/api/src/model/remote/remote-model';
+import { estimateTokens } from '@/apps/api/src/model/tokens';
 import { fitToWindow } from '@/apps/api/src/modules/coach/fit';
 import { toTurns } from '@/apps/api/src/modules/coach/prompt';
 

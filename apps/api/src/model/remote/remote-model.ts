@@ -15,8 +15,6 @@ import { exchange } from './exchange';
 import { watchReachability } from './reachability';
 import { blamesTheRequest, Rejection, retryDelayMs, toFailure, windowIn } from './rejection';
 
-export { estimateTokens };
-
 const OLLAMA_PORT = '11434';
 /** Ollama cuts an overlong prompt without a word. Other servers complain, and are then refitted. */
 const OLLAMA_WINDOW = 4_096;

@@ -60,7 +60,7 @@ const roundingsOf = (value: number) => [
 /** Adds a text's figures, so that the result of a sum can be used again. */
 export function learnFigures({ figures }: Grounds, text: string): void {
   for (const { values, unit } of figuresIn(folded(text))) {
-    for (const value of values.flatMap(roundingsOf))
+    for (const value of new Set(values.flatMap(roundingsOf)))
       figures.add(keyOf(value, unit)).add(keyOf(value, ''));
   }
 }
