@@ -8,7 +8,7 @@ import { chancesFrom, signsOf, SUBJECTS, type Subject, type Weights } from './si
 export type Chances = Record<Subject, number>;
 
 const NEIGHBOURS = { read: 40, used: 3, likeness: 0.35 };
-const SHORTEST_RESPELT = 4;
+const SHORTEST_RESPELT = 5;
 /** A long paste says what it wants at its start or its end. */
 const WORDS_AT_EACH_END = 40;
 
@@ -31,21 +31,18 @@ let loaded: Weights | undefined;
 /** How likely each subject is. A word that no example uses counts through the nearest that do. */
 export function subjectChances(text: string, table: WordTable | null): Chances {
   const weights = (loaded ??= readWeights());
-  const words = splitWords(text);
-  words.splice(WORDS_AT_EACH_END, words.length - 2 * WORDS_AT_EACH_END);
+  const typed = splitWords(text);
+  typed.splice(WORDS_AT_EACH_END, typed.length - 2 * WORDS_AT_EACH_END);
+  const isNew = (word: string) =>
+    !weights.has(termOf(word)) && !isStopWord(word) && !/[^a-z]/.test(word);
+  const mayBeSlip = (word: string) =>
+    isNew(word) && word.length >= SHORTEST_RESPELT && !table?.weightOf(termOf(word));
+  const words = typed.map(
+    (word) => (mayBeSlip(word) && respellingsOf(word).find((one) => weights.has(one))) || word,
+  );
   const signs = signsOf(words);
-  for (const word of new Set(words)) {
-    const term = termOf(word);
-    if (
-      weights.has(term) ||
-      isStopWord(word) ||
-      word.length < SHORTEST_RESPELT ||
-      /[^a-z]/.test(word)
-    )
-      continue;
-    const near = table?.weightOf(term)
-      ? table.neighboursOf(term, NEIGHBOURS.read)
-      : respellingsOf(word).map((spelling) => ({ term: spelling, likeness: 1 }));
+  for (const word of new Set(words.filter(isNew))) {
+    const near = table?.neighboursOf(termOf(word), NEIGHBOURS.read) ?? [];
     near
       .filter((one) => weights.has(one.term) && one.likeness >= NEIGHBOURS.likeness)
       .slice(0, NEIGHBOURS.used)
