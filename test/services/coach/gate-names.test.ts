@@ -2,6 +2,7 @@ import * as fc from 'fast-check';
 
 import { PERSONAS } from '@/content/personas';
 import { recordRefSchema } from '@/core/records/reference';
+import { succeed } from '@/core/result';
 import {
   nicheRequest,
   outreachRequest,
@@ -11,6 +12,7 @@ import {
 import { endRequestSchema } from '@/packages/contracts';
 import { importData } from '@/services/backup/import';
 import type { Backup } from '@/services/backup/portable';
+import { connectionStore } from '@/services/coach/connection';
 import { grantConsent, requestReply } from '@/services/coach/gate';
 import { sendMessage } from '@/services/coach/messages';
 import { editLead, removeLead } from '@/services/pipeline/leads';
@@ -52,6 +54,7 @@ function userNaming([firstName, ...words]: string[], everyone: string): Backup {
     name: `${words[at]} ${words[at + 1]}`,
     company: `${words[at + 2]}ix Ltd`,
     note: LEAD_NOTE,
+    stage: 'proposal' as const,
   }));
   const journalEntries = user.journalEntries.map((entry) => ({ ...entry, body: JOURNAL }));
   const preferences = { ...user.preferences, shareFirstName: false };
@@ -60,6 +63,7 @@ function userNaming([firstName, ...words]: string[], everyone: string): Backup {
 
 test('no kind of request holds a known name, an unasked lead note or the journal', async () => {
   const coach = await startWithCoach();
+  coach.aside.mockResolvedValue(succeed('yes'));
   const calls = [coach.send, coach.aside, coach.end];
   const wire = () => calls.flatMap(({ mock }) => mock.calls.map(([request]) => request));
 
@@ -83,6 +87,9 @@ test('no kind of request holds a known name, an unasked lead note or the journal
     ]) {
       await valueOf(sendMessage({ text }));
     }
+    connectionStore.setState({ size: 'small' });
+    await valueOf(sendMessage({ text: `${names[1]} said no.` }));
+    connectionStore.setState({ size: 'capable' });
     const { offers, niches, brandScripts, outreachTemplates, simulationRuns, rocks } = user;
     const records = {
       offer: offers,
@@ -118,7 +125,13 @@ test('no kind of request holds a known name, an unasked lead note or the journal
       sendMessage({ text: 'Well?', about: { kind: 'lead', id: 'lead-0', whole: true } }),
     );
     expect(JSON.stringify(coach.send.mock.calls.map(([request]) => request))).toContain(LEAD_NOTE);
-    expect(calls.filter(({ mock }) => mock.calls.length === 0)).toEqual([]);
+    const kinds = wire().map(
+      (request) => request.format ?? request.job ?? request.question?.match(/\[lead/)?.[0],
+    );
+    expect(kinds).toEqual(
+      expect.arrayContaining(['changes', 'score', 'niches', 'turn', 'draft', 'review', '[lead']),
+    );
+    expect(coach.end).toHaveBeenCalled();
     expect(wire().flatMap((request) => endRequestSchema.safeParse(request).error ?? [])).toEqual(
       [],
     );
