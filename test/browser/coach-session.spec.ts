@@ -170,7 +170,7 @@ test('a past session can be reached from a reply, searched, read and deleted', a
   await tap(page, 'New session');
   await say(page, 'What did my contract say about pallet suppliers?');
   await tap(page, /^You said on/);
-  await expect(shown(page, fact)).toBeVisible();
+  await expect(shown(page, fact).first()).toBeVisible();
   await tap(page, 'Back');
   await openFromMenu(page, 'Past sessions');
   await page.getByLabel('Search your sessions').fill('zeppelin');
