@@ -63,3 +63,14 @@ test.each([
   const build = { EAS_BUILD: 'true', EAS_BUILD_PROFILE: 'production', EXPO_PUBLIC_RELAY_URL };
   expect(configWith(build).stderr).toContain(message);
 });
+
+test.each([
+  ['a release stops', '0', 1],
+  ['a build with the stand-ins goes on', '1', 0],
+])('when the word table cannot be made, %s', (_outcome, LEAPWRIGHT_STAND_INS, status) => {
+  const resolve = `require('node:child_process').spawnSync = () => ({ status: 1 });
+    const resolveRequest = () => ({ filePath: path.resolve('services/composition.ts') });
+    require('./metro.config').resolver.resolveRequest({ dev: false, resolveRequest })`;
+  const run = runNode(['--eval', resolve], { LEAPWRIGHT_STAND_INS });
+  expect([run.status, run.stderr.includes('A release needs')]).toEqual([status, status === 1]);
+});
