@@ -76,7 +76,7 @@ export function Bubble({ role, text, failed, stopped, wide, onEdit, ...retry }: 
   return (
     <Stack align="flex-end">
       <Stack row align="flex-end" justify="flex-end" style={styles.whole}>
-        {onEdit && <QuietButton icon="pencil-outline" label="Edit message" onPress={onEdit} />}
+        {onEdit && <QuietButton icon="create-outline" label="Edit message" onPress={onEdit} />}
         <View style={[shape, styles.outgoing, { backgroundColor: colors.outgoing }]}>
           <Text selectable color="onMain">
             {text}

@@ -35,9 +35,27 @@ export const A_TIME = new RegExp(
 /** A date with no year that passed this recently is in the past, and not nearly a year away. */
 const LATELY_DAYS = 45;
 
+const ORDINALS = `first second third fourth fifth sixth seventh eighth ninth tenth eleventh twelfth
+  thirteenth fourteenth fifteenth sixteenth seventeenth eighteenth nineteenth twentieth`.split(
+  /\s+/,
+);
+const ORDINAL = new RegExp(
+  `\\b(?:(twenty|thirty)[ -])?(${ORDINALS.join('|')}|thirtieth)\\b(?= of | ?[,.!]|$)`,
+  'g',
+);
+
+const inFigures = (sentence: string) =>
+  sentence
+    .toLowerCase()
+    .replace(
+      ORDINAL,
+      (_, tens: string, last: string) =>
+        `${(NUMBER_WORDS.get(tens) ?? 0) + (ORDINALS.indexOf(last) + 1 || 30)}th`,
+    );
+
 /** A coming date with its month, as in "30 April", "Jan 13", "end of June" or "30/4". */
 export function dateIn(sentence: string, today: Day, locale: string): Day | undefined {
-  const text = sentence.toLowerCase();
+  const text = inFigures(sentence);
   const [, dayFirst, monthLast, monthFirst, dayLast, edge, edgeMonth, year] =
     WRITTEN_DATE.exec(text) ?? [];
   const named = MONTHS.indexOf((monthLast ?? monthFirst ?? edgeMonth ?? '').slice(0, 3)) + 1;
@@ -62,8 +80,7 @@ export function dateIn(sentence: string, today: Day, locale: string): Day | unde
 export function nearDayIn(sentence: string, today: Day): Day | undefined {
   const text = Object.entries(SHORT_WEEKDAYS).reduce(
     (rest, [short, long]) => rest.replace(new RegExp(`\\b${short}\\b`), long),
-    sentence
-      .toLowerCase()
+    inFigures(sentence)
       .replace(WRITTEN_DATE, '')
       .replace(/\btoday\b/g, ''),
   );
@@ -88,7 +105,7 @@ const RUN = new RegExp(
   'g',
 );
 const INTRODUCED = new RegExp(
-  `(?:\\b(?:called|named|name['’]?s|name is|met|add|into|(?:lead|prospect)[:,.]?)|[,:] ?(?= \\S+ \\S+(?:,|$))) (${LETTERS}(?: ${LETTERS})?)`,
+  `(?:\\b(?:called|named|name['’]?s|name is|met|add|put|stick|into|to|with|from|(?:lead|prospect)[:,.]?)|[,:] ?(?= \\S+ \\S+(?:,|$))) (${LETTERS}(?: ${LETTERS})?)`,
   'gi',
 );
 
@@ -98,7 +115,7 @@ const isUnusual = (word: string) =>
 const titled = (word: string) => word.charAt(0).toUpperCase() + word.slice(1);
 
 /** What look like people's names in a sentence. One typed in lower case has to be introduced. */
-export function namesIn(sentence: string): string[] {
+export function namesIn(sentence: string, inAnyCase: boolean): string[] {
   const capitalised = [...sentence.matchAll(RUN)].flatMap(({ 1: run = '', index }) => {
     const words = run
       .split(' ')
@@ -107,13 +124,18 @@ export function namesIn(sentence: string): string[] {
     if (index === 0 && opensWithVerb) words.shift();
     const isPlace = /\b(?:in|at|near|on|the)$/i.test(sentence.slice(0, index));
     const isLoneOpener = index === 0 && !run.includes(' ') && !/^\S+ (?:from|at) /.test(sentence);
-    const isName = words.length > 1 || (words.some(isUnusual) && !A_TIME.test(run));
+    const isName =
+      (words.length > 1 && words[0] !== 'The') ||
+      (words.length === 1 && words.some(isUnusual) && !A_TIME.test(run));
     return isName && !isPlace && !isLoneOpener ? words.join(' ') : [];
   });
   const introduced = [...sentence.matchAll(INTRODUCED)].flatMap(({ 0: whole, 1: run = '' }) => {
     const words = run.split(' ');
-    const isName = /^[,:]/.test(whole) ? words.every(isUnusual) : isUnusual(words[0] ?? '');
+    const isLoose = /^(?:[,:]|put|stick|to|with|from)/i.test(whole);
+    const isName = isLoose ? words.filter(isUnusual).length > 1 : isUnusual(words[0] ?? '');
     return isName ? words.filter(isUnusual).map(titled).join(' ') : [];
   });
-  return [...capitalised, ...introduced].map((name) => name.replace(/['’]s$/, ''));
+  return [...capitalised, ...(inAnyCase ? introduced : [])].map((name) =>
+    name.replace(/['’]s$/, ''),
+  );
 }

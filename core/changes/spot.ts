@@ -1,6 +1,7 @@
 import { leadsNamedIn } from '@/core/cards/find-records';
 import { likeliest, type Chances } from '@/core/cards/subjects';
 import { jobOf } from '@/core/coach/job';
+import { daysBetween } from '@/core/days';
 import { amountsIn } from '@/core/money/mentions';
 import { isOpenLead } from '@/core/pipeline/stages';
 import { splitWords } from '@/core/recall';
@@ -20,17 +21,18 @@ import { choicesFor, figureIn, type Changeable } from './standing';
 const SIGNS = {
   request:
     /\b(?:(?:can|could|would|will) (?:you|u|we)|please|pls)(?: \w+)? (?:move|set|change|update|add|mark|put|push|bring|log|record|tick)\b|\bremind me (?:to|on|in|next|tomorrow|\w+day)\b/,
-  wish: /^(?:if|say)\b|\b(?:if (?:i|we|only|my)|imagin\w+|daydream\w*|hypothetical\w*|(?:i|we) could|wish|hop(?:e|ing|efully)|might|maybe|perhaps|wondering|suppos(?:e|ing)|lets say|a feeling|thinking (?:of|about)|tempted|(?:would|id) love|(?:one|some) day|i once|used to be able|(?:remember|back) when)\b/,
+  wish: /^(?:(?:so|and|even|ok) )?(?:if|say|(?:i|we) could)\b|\b(?:(?:would|id|wed) .*if|thinks? (?:i|we) could|imagin\w+|daydream\w*|hypothetical\w*|wish|hop(?:e|ing|efully)|might|maybe|perhaps|wondering|suppos(?:e|ing)|lets say|a feeling|thinking (?:of|about)|tempted|(?:would|id) love|(?:one|some) day|i once|used to be able|(?:remember|back) when)\b/,
   notYet:
     /\b(?:ha(?:ve?|s|d)nt|didnt|not(?! interested| going ahead)|never|yet to|nothing|none|nearly|almost|half|need to|still|(?:un)?till?|gonna)\b/,
+  waiting: /\b(?:ha(?:ve?|s)nt|still (?:not|nothing|waiting)|yet)\b/,
   someoneElse:
     /\b(?:s?hes?|his|her|their|sister|brother|friend|mate|colleague|co ?worker|neighbou?r|cousin|boss|someone|guy|girl|lad)s?\b/,
   self: /\b(?:i|im|ill|ive|we|were|me|my (?!sister|brother|friend|mate|co\w+|neighbou?r|boss|old)\w+)\b/,
   past: /\b(?:\w{2,}[^e ]ed|sent|went|wrote|written|rang|rung|did|got|made|had|spoke|met|said|came|told)\b/,
   done: /\b(?:done|finished|completed?|did (?:it|that|them|the|my|me|what)|(?:tick|cross|check)\w*(?: \w+){0,3} off|ticked|sorted|nailed)\b/,
-  step: /\b(?:homework|step|task|assignment|(?:you|u) (?:gave|set|asked|told|suggested)|we agreed|i promised|said id)\b/,
+  step: /\b(?:homework|step|task|assignment|(?:you|u|we) (?:gave|set|said|asked|told|suggested|agreed)|i promised|said (?:id|i would)|last (?:weeks?|time|session)|mark|tick\w*)\b/,
   chase:
-    /\b(?:remind\w*|forget|chase|follow ?up|ping|poke|nudge|try|call|ring|phone|email|text|message|contact|check|(?:get|come|circle) back|touch base|down for|pencil|diary)\b/,
+    /\b(?:remind\w*|forget|chase|follow ?up|ping|poke|nudge|try|call|ring|phone|email|text|message|contact|check|(?:get|come|circle) back|touch|speak|talk|meeting|booked|(?:un)?till?|next|down for|pencil|diary)\b/,
   leaving:
     /\b(?:leap|(?:last|final) (?:\w+ )?day|finish\w*|leav(?:e|ing)|quit\w*|exit|resign\w*|jump\w*|stay\w*|date|target|instead|decided|settled|locked in|full time|im (?:out|off|going)|(?:push|mov|bring)\w* it)\b/,
   movingLeap:
@@ -43,7 +45,8 @@ const SIGNS = {
 const shows = (sign: keyof typeof SIGNS) => (text: string) =>
   SIGNS[sign].test(splitWords(text).join(' '));
 const asks = (sentence: string) =>
-  (isQuestion(sentence) || jobOf(sentence) !== 'turn') && !shows('request')(sentence);
+  (isQuestion(sentence.replace(/\bw[ao]ts?\b/gi, 'what')) || jobOf(sentence) !== 'turn') &&
+  !shows('request')(sentence);
 const isOwnNews = (sentence: string) => !shows('someoneElse')(sentence) || shows('self')(sentence);
 const clausesOf = (sentence: string) => sentence.split(/[,;] | but | so /i);
 
@@ -51,6 +54,8 @@ const clausesOf = (sentence: string) => sentence.split(/[,;] | but | so /i);
 const NEAR = { price: 1.7, figure: 1.6 };
 const LIKELY_NEWS = 0.3;
 const LIKELY = 0.6;
+/** A date this many days before or after the leap date may be a new one, whatever the words. */
+const NEAR_LEAP = { before: 60, after: 200 };
 
 /** A first name that is also an everyday word is enough here, since the chip only asks. */
 export function leadsMeant(
@@ -71,7 +76,8 @@ export function leadsMeant(
 }
 
 function newLead(told: string[], { leads, offers, profile }: Changeable): Change[] {
-  const names = told.flatMap(namesIn);
+  const isProspect = told.some(shows('prospect'));
+  const names = told.flatMap((sentence) => namesIn(sentence, isProspect));
   if (names.length === 0) return [];
   const isNew = (name: string) =>
     ![
@@ -80,7 +86,6 @@ function newLead(told: string[], { leads, offers, profile }: Changeable): Change
       `${profile.firstName ?? ''} ${profile.role}`,
     ].some((known) => splitWords(name).every((word) => splitWords(known).includes(word)));
   const fresh = names.filter(isNew);
-  const isProspect = told.some(shows('prospect'));
   const name = fresh.find((one) => one.includes(' ')) ?? (isProspect ? fresh[0] : undefined);
   return name ? [{ type: 'add-lead', name }] : [];
 }
@@ -99,16 +104,23 @@ function followUp(told: string[], lead: Lead | undefined, { today, locale }: Cha
 function leapDate(
   told: string[],
   hasLead: boolean,
+  isNews: boolean,
   { today, locale, profile }: Changeable,
 ): Change[] {
   const own = told.filter(isOwnNews);
-  const isNamed = own.some(shows('movingLeap'));
-  const date = own
-    .filter((sentence) => (hasLead ? [sentence] : own).some(shows('leaving')))
-    .flatMap((sentence) => sentence.split(/ (?:to|not|instead of) /i))
-    .flatMap((part) => dateIn(part, today, locale) ?? [])
-    .find((day) => day !== profile.leapDate);
-  return (date || isNamed) && !profile.leftOn ? [{ type: 'set-leap-date', date }] : [];
+  const isNear = (day: string) => {
+    const later = daysBetween(profile.leapDate, day);
+    return isNews && !hasLead && later > -NEAR_LEAP.before && later < NEAR_LEAP.after;
+  };
+  const [date] = own.flatMap((sentence) =>
+    sentence
+      .split(/, (?!20)| (?:to|not|instead of) /i)
+      .flatMap((part) => dateIn(part, today, locale) ?? [])
+      .filter((day) => day !== profile.leapDate)
+      .filter((day) => isNear(day) || (hasLead ? [sentence] : own).some(shows('leaving'))),
+  );
+  const isMoved = (date || own.some(shows('movingLeap'))) && !profile.leftOn;
+  return isMoved ? [{ type: 'set-leap-date', date }] : [];
 }
 
 function amounts(told: string[], isNews: boolean, records: Changeable): Change[] {
@@ -149,12 +161,29 @@ function stepDone(text: string, happened: string[], { sessions }: Changeable): C
     steps.some(({ nextStep }) => termsShared(clauses.join(' '), nextStep) >= least);
   const [done, past] = [happened.filter(shows('done')), happened.filter(shows('past'))];
   const isNamed = shows('step')(text);
-  const isBare = done.some((clause) => splitWords(clause).length <= 3);
+  const isBare = done.some(
+    (clause) => splitWords(clause).length <= 3 && !/ (?:for|in)\b/.test(clause),
+  );
   const isDone =
     done.length > 0
       ? isNamed || isBare || echoes(happened, 1)
       : past.length > 0 && (isNamed || echoes(past, 2));
   return isDone ? [{ type: 'step-done' }] : [];
+}
+
+/** "Priya signed, what now?" tells something before it asks. */
+function statedIn(sentence: string): string[] {
+  if (!asks(sentence)) return [sentence];
+  const clauses = clausesOf(sentence);
+  const asking = clauses.findIndex(asks);
+  if (asking <= 0) return [];
+  return sentence.includes('?') ? clauses.slice(0, asking) : clauses.filter((one) => !asks(one));
+}
+
+function beforeWishing(sentence: string): string | [] {
+  const clauses = clausesOf(sentence);
+  const wishing = clauses.findIndex(shows('wish'));
+  return wishing < 0 ? sentence : clauses.slice(0, wishing).join(', ') || [];
 }
 
 export interface Spotted {
@@ -173,30 +202,23 @@ export function spotChanges(
 ): Spotted {
   const text = ownWords(message.text);
   const sentences = sentencesOf(text);
-  // "Priya signed, what now?" tells something before it asks.
-  const stated = sentences.flatMap((sentence) => {
-    if (!asks(sentence)) return sentence;
-    const [opening = '', ...rest] = clausesOf(sentence);
-    return rest.length > 0 && !asks(opening) ? opening : [];
-  });
-  const isWhatIf = chances['what-if'] >= LIKELY && sentences.some(asks);
-  const told = isWhatIf ? [] : stated.filter((sentence) => !shows('wish')(sentence));
-  const happened = told.flatMap(clausesOf).filter((clause) => !shows('notYet')(clause));
+  const stated = sentences.flatMap(statedIn);
   const hasQuestion = sentences.some(asks);
+  const told = hasQuestion && chances['what-if'] >= LIKELY ? [] : stated.flatMap(beforeWishing);
+  const clauses = told.flatMap(clausesOf);
+  const happened = clauses.filter((clause) => !shows('notYet')(clause));
   const isNews = !hasQuestion || chances.news >= LIKELY_NEWS;
 
   const leads = told.length > 0 ? leadsMeant(told.join(' '), message.about, records) : [];
   const moves = leads.map(({ id }): Change => ({ type: 'move-lead', lead: id }));
   const hasMoved = !!stageHunch(happened.join(' '));
-  const mayHaveMoved = isNews && leadsMeant(happened.join(' '), undefined, records).length > 0;
-  const mayBeProspect =
-    told.some(shows('prospect')) || (chances.news >= LIKELY_NEWS && leads.length === 0);
+  const mayHaveMoved = isNews && !clauses.some(shows('waiting'));
   const changes = [
     ...(hasMoved ? moves : []),
     ...followUp(told, leads.find(isOpenLead), records),
-    ...leapDate(told, leads.length > 0, records),
-    ...(mayBeProspect ? newLead(told, records) : []),
-    ...(chances.memory < LIKELY ? stepDone(text, happened, records) : []),
+    ...leapDate(told, leads.length > 0, isNews, records),
+    ...(isNews || told.some(shows('prospect')) ? newLead(told, records) : []),
+    ...(isNews || chances.memory < LIKELY ? stepDone(text, happened, records) : []),
     ...amounts(told, isNews && leads.length === 0, records),
     ...(!hasMoved && mayHaveMoved ? moves : []),
   ]

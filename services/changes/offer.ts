@@ -1,6 +1,6 @@
 import { REALLY_HAPPENED } from '@/content/prompts/changes';
 import { isSameCard, type ShownCard } from '@/core/cards/show';
-import { subjectChances } from '@/core/cards/subjects';
+import { likeliest, subjectChances } from '@/core/cards/subjects';
 import { hunchFor } from '@/core/changes/hunches';
 import { ownWords } from '@/core/changes/mentions';
 import { changesRequest, isSound, questionAbout, readChanges } from '@/core/changes/reading';
@@ -59,11 +59,13 @@ export async function keepAnswers(
   job: CoachJob,
 ): Promise<Sighting | undefined> {
   const { id, text, care } = message;
+  const chances = subjectChances(text, currentWordTable());
   // "Change the price to 900" after a draft is about the draft.
-  const loaded = care || job !== jobOf(text) ? undefined : await loadChangeable();
+  const isRevision = job !== jobOf(text) && likeliest(chances)[0] !== 'news';
+  const loaded = care || isRevision ? undefined : await loadChangeable();
   const records = loaded?.ok ? loaded.value : undefined;
   const sighting = records && {
-    ...spotChanges(message, subjectChances(text, currentWordTable()), records),
+    ...spotChanges(message, chances, records),
     records,
   };
   const chips = sighting ? chipsOf(sighting.changes, 'spotted', sighting.records) : [];

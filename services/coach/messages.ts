@@ -176,7 +176,8 @@ export function editMessage(
     const [old] = exchange;
     if (!old) return fail('missing');
     const chips = old.chips?.filter(({ state }) => state === 'applied');
-    const stored = await storeAsked({ ...old, text, chips, replaced: old.replaced ?? exchange });
+    const replaced = exchange.length > 1 ? exchange : (old.replaced ?? exchange);
+    const stored = await storeAsked({ ...old, text, chips, replaced });
     if (!stored.ok) return stored;
     onStored?.(stored.value);
     await removeEach(exchange);
