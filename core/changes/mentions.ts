@@ -84,7 +84,9 @@ export function nearDayIn(sentence: string, today: Day): Day | undefined {
       .replace(WRITTEN_DATE, '')
       .replace(/\btoday\b/g, ''),
   );
-  const nth = Number(/\b(?:the|on|\w+day) (\d\d?)(?:st|nd|rd|th)\b/.exec(text)?.[1]);
+  const nth = Number(
+    /\b(\d\d?)(?:st|nd|rd|th)\b(?! (?:time|call|try|email|client))/.exec(text)?.[1],
+  );
   const coming = Array.from({ length: 62 }, (_, ahead) => addDays(today, ahead + 1));
   if (nth) return coming.find((day) => Number(day.slice(8)) === nth);
   const [, count = '', unit] =
@@ -101,7 +103,7 @@ export function nearDayIn(sentence: string, today: Day): Day | undefined {
 const LETTERS = "[A-Za-zÀ-ž'’-]+";
 const CAPITALISED = `[A-ZÀ-ÞĀ-Ž]${LETTERS}`;
 const RUN = new RegExp(
-  `(?:^|[ (])(${CAPITALISED}(?: (?:(?:van|von|de[rnl]?|da|di|al|bin) )*${CAPITALISED}){0,3})`,
+  `(?:^|[ (])(${CAPITALISED}(?: (?:(?:van|von|de[rnl]?|da|di|al|bin) )*${CAPITALISED}){0,6})`,
   'g',
 );
 const INTRODUCED = new RegExp(
@@ -122,7 +124,7 @@ export function namesIn(sentence: string, inAnyCase: boolean): string[] {
       .filter((word) => /[a-zß-ÿ]/.test(word) && !/^I['’]|day$/.test(word));
     const opensWithVerb = /^(?:Met|Add|Saw|Rang|Put|New|The|My|So|\w{3,}ed)$/.test(words[0] ?? '');
     if (index === 0 && opensWithVerb) words.shift();
-    const isPlace = /\b(?:in|at|near|on|the)$/i.test(sentence.slice(0, index));
+    const isPlace = /\b(?:in|at|near|on|by|the)$/i.test(sentence.slice(0, index));
     const isLoneOpener = index === 0 && !run.includes(' ') && !/^\S+ (?:from|at) /.test(sentence);
     const isName =
       (words.length > 1 && words[0] !== 'The') ||

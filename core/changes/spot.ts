@@ -85,7 +85,12 @@ function newLead(told: string[], { leads, offers, profile }: Changeable): Change
       ...offers.map((offer) => offer.name),
       `${profile.firstName ?? ''} ${profile.role}`,
     ].some((known) => splitWords(name).every((word) => splitWords(known).includes(word)));
-  const fresh = names.filter(isNew);
+  // "Chase Tom" is a verb and a lead, whereas "Tom Baker" may be another Tom.
+  const leadsUpToLead = (name: string) =>
+    leadsNamedIn(name, leads).some(
+      (lead) => splitWords(name).indexOf(splitWords(lead.name)[0] ?? '') > 0,
+    );
+  const fresh = names.filter((name) => isNew(name) && !leadsUpToLead(name));
   const name = fresh.find((one) => one.includes(' ')) ?? (isProspect ? fresh[0] : undefined);
   return name ? [{ type: 'add-lead', name }] : [];
 }
@@ -208,11 +213,12 @@ export function spotChanges(
   const clauses = told.flatMap(clausesOf);
   const happened = clauses.filter((clause) => !shows('notYet')(clause));
   const isNews = !hasQuestion || chances.news >= LIKELY_NEWS;
+  const endsOnNews = isNews || !asks(sentences.at(-1) ?? '');
 
   const leads = told.length > 0 ? leadsMeant(told.join(' '), message.about, records) : [];
   const moves = leads.map(({ id }): Change => ({ type: 'move-lead', lead: id }));
   const hasMoved = !!stageHunch(happened.join(' '));
-  const mayHaveMoved = isNews && !clauses.some(shows('waiting'));
+  const mayHaveMoved = endsOnNews && !clauses.some(shows('waiting'));
   const changes = [
     ...(hasMoved ? moves : []),
     ...followUp(told, leads.find(isOpenLead), records),
@@ -227,7 +233,6 @@ export function spotChanges(
     )
     .slice(0, MOST_CARDS);
 
-  const endsOnNews = isNews || !asks(sentences.at(-1) ?? '');
   return {
     changes,
     // A plan keeps the cards that warn of a limit or a promise.
