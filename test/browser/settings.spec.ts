@@ -90,7 +90,7 @@ test('a damaged value is reported, exported and set aside, while the rest works'
   await atFixtureHome(page);
   await tap(page, 'Review');
   const { damaged, leads } = JSON.parse(await downloadExport(page));
-  await expect(shown(page, /damaged.*Actions done/)).toBeVisible();
+  await expect(shown(page, /^Exported, with damaged.*Actions done/)).toBeVisible();
   expect(damaged).toContainEqual({ name: 'actionsDone/0', raw: '[{"act' });
   expect(leads).toEqual(EVERYTHING.leads);
   await tap(page, 'Set aside and carry on');
