@@ -17,8 +17,15 @@ export function sampleBackup(lastDay: Day): Backup {
   const calendar = calendarEndingOn(lastDay);
   const tools = sampleToolRecords(calendar);
   const journalDays = tools.journalEntries.map(({ date }) => date);
+  const introduction = {
+    id: 'breakfast-introduction',
+    title: 'Introduction for the traders’ breakfast',
+    body: 'I’m Maya. I show café owners their tight weeks three months ahead, and what to do about each.\n\nIf you have ever checked the balance the night before payday, come and find me afterwards.',
+    updatedAt: calendar.moment('2026-12-19'),
+  };
   const records = {
     ...tools,
+    writings: [introduction],
     ...sampleFigures(calendar),
     ...sampleCoaching(calendar),
     ...sampleProgress(calendar, journalDays),
