@@ -1,5 +1,6 @@
 import { Redirect, useLocalSearchParams } from 'expo-router';
 
+import { LongRead } from '@/components/guide/long-read';
 import { NoteLinks } from '@/components/guide/note-links';
 import { NoteRows } from '@/components/guide/note-rows';
 import { InnerHeader } from '@/components/ui/header';
@@ -23,8 +24,11 @@ export default function GuideNoteRoute() {
         <Text variant="title" level={2}>
           {note.title}
         </Text>
-        <Text selectable>{note.body}</Text>
+        <Text selectable color={note.longReadFor ? 'quiet' : 'text'}>
+          {note.body}
+        </Text>
       </Stack>
+      {note.longReadFor && <LongRead id={note.id} />}
       <NoteLinks note={note} />
       <Section minor title="More on this topic">
         <NoteRows

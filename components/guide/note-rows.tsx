@@ -4,6 +4,7 @@ import { RowGroup } from '@/components/ui/card';
 import { ListRow } from '@/components/ui/list-row';
 import { ROUTES } from '@/constants/routes';
 import { GUIDE_TOPIC_LABELS, type GuideNote } from '@/content/guide';
+import { joined } from '@/core/text/lines';
 
 export function NoteRows({
   notes,
@@ -14,11 +15,14 @@ export function NoteRows({
 }) {
   return (
     <RowGroup>
-      {notes.map(({ id, title, topic }) => (
+      {notes.map(({ id, title, topic, longReadFor }) => (
         <ListRow
           key={id}
           title={title}
-          detail={withTopic ? GUIDE_TOPIC_LABELS[topic] : undefined}
+          detail={joined(
+            [withTopic && GUIDE_TOPIC_LABELS[topic], longReadFor && 'Longer read'],
+            ' · ',
+          )}
           onPress={() => router.push(ROUTES.guideNote(id))}
         />
       ))}

@@ -19,7 +19,14 @@ export const guideNoteSchema = z
     keywords: z.array(phrase).min(10).max(20),
     toolId: z.enum(TOOL_IDS).optional(),
     moduleOrder: z.number().int().min(1).max(15).optional(),
+    /** The actions that link to this longer piece. Its body is then the summary of its text. */
+    longReadFor: z.array(phrase).min(1).optional(),
   })
   .strict();
 
 export type GuideNote = z.infer<typeof guideNoteSchema>;
+
+export interface LongReadSection {
+  heading: string;
+  blocks: (string | { example: string[] })[];
+}

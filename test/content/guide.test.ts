@@ -1,5 +1,7 @@
-import { GUIDE_NOTES, GUIDE_TOPICS } from '@/content/guide';
+import { GUIDE_NOTES, GUIDE_TOPICS, LONG_READS } from '@/content/guide';
+import longTexts from '@/content/guide/long-read-texts.json';
 import { guideNoteSchema } from '@/content/guide/schema';
+import { findAction } from '@/core/journey';
 import sampleQuestions from '@/test/cases/open-questions.json';
 
 const repeated = (values: string[]) => values.filter((value, at) => values.indexOf(value) !== at);
@@ -67,5 +69,21 @@ describe('the field guide', () => {
     const { body } = GUIDE_NOTES.find((note) => note.id === id);
     const figures = body.match(/\d[\d,]*(\.\d+)?/g).map((text) => Number(text.replaceAll(',', '')));
     expect(figures).toEqual(expect.arrayContaining([...inputs, work(...inputs)]));
+  });
+});
+
+describe('the longer pieces', () => {
+  it('each have a text', () => {
+    expect(Object.keys(longTexts)).toEqual(LONG_READS.map(({ id }) => id));
+  });
+
+  it.each(LONG_READS)('$id has 500 to 800 words, an example and real actions', (note) => {
+    const blocks = longTexts[note.id].flatMap((section) => section.blocks);
+    const text = blocks.flatMap((block) => block.example ?? block).join(' ');
+    expect(text.split(' ').length).toBeGreaterThanOrEqual(500);
+    expect(text.split(' ').length).toBeLessThanOrEqual(800);
+    expect(text).not.toMatch(/[$£€]|\b(studies|research|survey)\b/i);
+    expect(blocks.some((block) => block.example)).toBe(true);
+    expect(note.longReadFor.filter((id) => !findAction(id))).toEqual([]);
   });
 });
