@@ -1,12 +1,13 @@
 import { cluesFromWords } from '@/core/recall/clues';
 import { cueFinder } from '@/core/recall/cues';
-import { TOPIC_CUES } from '@/core/recall/lexicon/guide-topics';
+import { OFF_GUIDE_CUES, TOPIC_CUES } from '@/core/recall/lexicon/guide-topics';
 import { matchClues } from '@/core/recall/match';
 import { learnTopics, type TopicModel } from '@/core/recall/topic-model';
 import { FAIR_MATCH } from '@/core/recall/types';
 import { buildIndex, type WordIndex } from '@/core/recall/word-index';
 import type { WordTable } from '@/core/recall/word-table';
 import { splitWords } from '@/core/recall/words';
+import { isQuestion, sentencesOf } from '@/core/text/sentences';
 
 export interface SearchableNote {
   id: string;
@@ -27,6 +28,11 @@ export interface GuideMatch<Note> {
 const VOTE = { match: 2.8, cue: 0.6 };
 /** With no vote this high, a message raises none of the guide's topics. */
 const LEAST_VOTE = 2.8;
+/**
+ * Any question shares a word with some note, so the topic itself must be in evidence. Someone who
+ * tells of their own situation is seldom off the subject, and needs less.
+ */
+const EVIDENCE = { bareQuestion: 3, situation: 1.5, cue: 1, offGuideCue: -3 };
 /** Second place goes to another topic that has this share of the best vote. */
 const SECOND_OPINION = 0.35;
 /** How much each kind of text teaches about the way people raise its topic. */
@@ -43,6 +49,7 @@ const ASKS_MEMORY =
 const FULL_SCORE = { advice: 1.9, memory: 7 };
 
 const topicsCued = cueFinder(TOPIC_CUES);
+const offGuideCued = cueFinder(OFF_GUIDE_CUES);
 const prepared = new WeakMap<object, { index: WordIndex; scoreTopics: TopicModel }>();
 
 /** Two passages a note, so that a word of its heading counts twice. */
@@ -103,6 +110,7 @@ export function searchGuide<Note extends SearchableNote>(
       const cues = cued.filter((topic) => topic === note.topic).length;
       return {
         note,
+        evidence: topics.get(note.topic)! + score + (cues > 0 ? EVIDENCE.cue : 0),
         vote: topics.get(note.topic)! + score * VOTE.match + cues * VOTE.cue,
         strength: Math.min(1, score / fullScore / (cues > 0 ? weight : uncuedWeight)),
       };
@@ -113,12 +121,19 @@ export function searchGuide<Note extends SearchableNote>(
   if (options.unfinished) return ranked;
   const [best] = ranked;
   if (!best || best.vote < LEAST_VOTE) return [];
+  const needed = EVIDENCE[sentencesOf(question).every(isQuestion) ? 'bareQuestion' : 'situation'];
+  if (best.evidence + offGuideCued(words).length * EVIDENCE.offGuideCue < needed) return [];
   const rival = ranked.find(({ note }) => note.topic !== best.note.topic);
   const leaders = rival && rival.vote >= best.vote * SECOND_OPINION ? [best, rival] : [best];
   // A situation can plainly belong to a topic and still share few words with any one note.
   const least = asksMemory ? 0 : FAIR_MATCH;
-  return [
-    ...leaders.map(({ note, strength }) => ({ note, strength: Math.max(strength, least) })),
-    ...ranked.filter((match) => !leaders.includes(match)),
-  ];
+  return [...leaders, ...ranked.filter((match) => !leaders.includes(match))].map((match) => {
+    const { note, strength } = match;
+    // A second topic that no cue word raised may be sent, but is too doubtful to show.
+    const most = note.topic === best.note.topic || cued.includes(note.topic) ? 1 : FAIR_MATCH;
+    return {
+      note,
+      strength: Math.max(Math.min(strength, most), leaders.includes(match) ? least : 0),
+    };
+  });
 }

@@ -75,3 +75,23 @@ export const TOPIC_CUES = {
     po_box home_address waiver disclaimer e_signature chargeback owes_me late_paying not_paying
     card_reader venmo legit legally red_tape`,
 };
+
+/** Subjects that founders also ask about, and on which the guide has nothing to say. */
+export const OFF_GUIDE_CUES = {
+  funding: `startup investor angel venture vc seed_round seed_funding series_a fundraising
+    crowdfunding kickstarter accelerator incubator valuation dilution term_sheet cap_table deck
+    shareholder ipo acquisition acquired merger cofounder co_founder founders board_of board_member
+    stock_market crypto bitcoin franchise grants nonprofit non_profit`,
+  staffing: `hire_a hire_an hire_someone hire_people hire_my first_hire recruit_a interviewing
+    candidate applicant intern an_employee first_employee my_employees our_employees staff outsource
+    offshore assistant job_advert job_description remote_team culture performance_review our_team
+    should_we cv`,
+  technology: `app saas server database hosting cloud framework api algorithm code programming
+    python javascript git github bug open_source android ios browser plugin encryption hacker
+    password scrum agile kanban roadmap mvp prototype beta users interface churn machine_learning
+    blockchain hardware computer printer wifi excel pdf game`,
+  goods: `manufacturer factory inventory warehouse wholesale shipping dropshipping ecommerce
+    barcode retailer supermarket distributor import export patent lease premises vehicle van`,
+  life: `recipe weather football movie novel song puppy visa immigration relocate passport flight
+    mba homework history_of capital_of diet`,
+};
