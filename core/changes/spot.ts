@@ -44,9 +44,11 @@ const SIGNS = {
 
 const shows = (sign: keyof typeof SIGNS) => (text: string) =>
   SIGNS[sign].test(splitWords(text).join(' '));
+const DID_IT = /^did (?:it|my|that|this)\b[^?]*$/i;
 const asks = (sentence: string) =>
   (isQuestion(sentence.replace(/\bw[ao]ts?\b/gi, 'what')) || jobOf(sentence) !== 'turn') &&
-  !shows('request')(sentence);
+  !shows('request')(sentence) &&
+  !DID_IT.test(sentence);
 const isOwnNews = (sentence: string) => !shows('someoneElse')(sentence) || shows('self')(sentence);
 const clausesOf = (sentence: string) => sentence.split(/[,;] | but | so /i);
 

@@ -85,6 +85,9 @@ describe('with no model', () => {
     ['I put 400 a month aside now', { type: 'set-figure', amount: 400 }],
     ['The audit goes from 2,800 to 3,200', { type: 'set-price', amount: 3200 }],
     ['I emailed the three bakeries', { type: 'step-done' }],
+    ['Did it!', { type: 'step-done' }],
+    ['Haroon has my proposal, hope he likes it', { type: 'move-lead', lead: 'haroon' }],
+    ['Haroon asked if I could call back on the twenty-first', followUp('2027-01-21')],
     ['The step is done', { type: 'step-done' }],
   ])('“%s” offers its change first', async (text, change) => {
     expect((await tell(text)).chips[0]).toMatchObject({ change, state: 'spotted' });
