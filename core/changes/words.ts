@@ -103,6 +103,7 @@ export function wordsFor(change: Change, records: Changeable): Words {
         spotted: 'Step done?',
         action: `Mark ${step} done`,
         done: `Marked ${step} done`,
+        now: 'Tap to mark it done',
         choice,
       };
     }
