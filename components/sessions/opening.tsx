@@ -2,8 +2,9 @@ import { router } from 'expo-router';
 import { Fragment, useRef, useState } from 'react';
 import { ScrollView, StyleSheet } from 'react-native';
 
-import { FigureCard } from '@/components/coach/figure-card';
 import { LimitCard } from '@/components/coach/limit-card';
+import { PricingCard } from '@/components/figures/pricing-card';
+import { ReadinessCard } from '@/components/figures/readiness-card';
 import { Button } from '@/components/ui/button';
 import { Loaded } from '@/components/ui/loaded';
 import { CONTENT_PADDING } from '@/components/ui/screen';
@@ -98,7 +99,7 @@ export function Opening({
                   unfolded={topic === unfolded}
                   onPress={() => setUnfolded(topic === unfolded ? undefined : topic)}
                 />
-                {topic === unfolded && <FigureCard topic={topic} />}
+                {topic === unfolded && (topic === 'pricing' ? <PricingCard /> : <ReadinessCard />)}
                 {topic === unfolded && !sending.blocked && (
                   <Button
                     label="Talk this through"

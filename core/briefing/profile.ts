@@ -5,13 +5,14 @@ import { assessReadiness } from '@/core/figures/readiness';
 import type { Journey } from '@/core/journey';
 import type { Momentum } from '@/core/momentum';
 import type { Session } from '@/core/records/session';
+import { hasOpenStep } from '@/core/sessions/next-step';
 import { clip, joined } from '@/core/text/lines';
 import { COACH_LIMITS } from '@/packages/contracts/limits';
 
 import { factSheet, type Detail, type Facts } from './fact-sheet';
 import { journeyText, leapDateText, momentumText } from './journey';
 import { UNREAD, type Readable } from './readable';
-import { hasOpenStep, stepStatus } from './sessions';
+import { stepStatus } from './sessions';
 
 export interface Situation extends Facts {
   shareFirstName: boolean;

@@ -9,8 +9,6 @@ import { UNREAD, type Readable } from './readable';
 const STEP_CHARS = 450;
 const SUMMARY_CHARS = 1_850;
 
-export { hasOpenStep } from '@/core/sessions/next-step';
-
 export function stepStatus(session: Session): string {
   if (session.nextStepDone) return 'done';
   if (session.nextStepDropped) return session.nextStepLetGo ? 'let go' : 'dropped';

@@ -1,6 +1,6 @@
 import { TOOLS } from '@/content/tools';
 import { readOr, UNREAD, type Readable } from '@/core/briefing/readable';
-import { hasOpenStep, stepStatus } from '@/core/briefing/sessions';
+import { stepStatus } from '@/core/briefing/sessions';
 import { formatDay, localDay } from '@/core/days';
 import { leapCountdown } from '@/core/figures/countdown';
 import { monthlyTotal, payingClients } from '@/core/figures/income';
@@ -20,6 +20,7 @@ import { paymentTotals } from '@/core/pipeline/payments';
 import { groupByStage, isOpenLead, LEAD_STAGE_NAMES } from '@/core/pipeline/stages';
 import type { FigureTopic } from '@/core/records/card';
 import type { Lead } from '@/core/records/pipeline';
+import { hasOpenStep } from '@/core/sessions/next-step';
 import { countOf } from '@/core/text/counts';
 import { joined } from '@/core/text/lines';
 import { quarterName } from '@/core/tools/quarters';

@@ -3,7 +3,7 @@ const formatters = new Map<string, Intl.NumberFormat>();
 
 function formatterFor(locale: string, options: Intl.NumberFormatOptions): Intl.NumberFormat {
   const key = locale + JSON.stringify(options);
-  const formatter = formatters.get(key) ?? new Intl.NumberFormat(locale, options);
+  const formatter = formatters.get(key) ?? new Intl.NumberFormat(locale.split('-u-')[0], options);
   formatters.set(key, formatter);
   return formatter;
 }

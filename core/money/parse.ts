@@ -81,13 +81,13 @@ export function parseMoney(typed: string, locale: string): Result<number | null,
     return fail(MONEY_PROBLEMS.notANumber);
   }
 
-  const [language = locale, currency] = locale.split('-u-cu-');
+  const [, currency] = locale.split('-u-cu-');
   const scale = SCALE_WORDS.get(scaleWord) ?? 1;
   const mayBeDecimals = /^\d{1,3}[.,]\d{3}$/.test(digits);
   if (mayBeDecimals && HAS_THREE_DECIMALS.test(`${before} ${after} ${currency}`)) {
     return fail(MONEY_PROBLEMS.decimals);
   }
-  const [whole, decimals] = splitDecimals(digits, language);
+  const [whole, decimals] = splitDecimals(digits, locale);
   if (/\D/.test(whole) && !GROUPED_DIGITS.test(whole)) return fail(MONEY_PROBLEMS.separators);
   if (decimals.length > 2) return fail(MONEY_PROBLEMS.decimals);
 

@@ -1,6 +1,7 @@
 import { z } from 'zod';
 
 import { addDays, type Day } from '@/core/days';
+import { MONEY_PROBLEMS, parseMoney, withCurrency } from '@/core/money/parse';
 
 import { profileSchema } from './profile';
 import { typedMoney } from './typed';
@@ -26,7 +27,7 @@ export const leavingFormSchema = (today: Day) =>
     ),
   });
 
-export const profileFormSchema = (locale: string, today: Day, savedDate?: Day) =>
+const detailsSchema = (locale: string, today: Day, savedDate?: Day) =>
   profileSchema
     .pick({
       firstName: true,
@@ -41,5 +42,17 @@ export const profileFormSchema = (locale: string, today: Day, savedDate?: Day) =
       monthlySalary: typedMoney(shape.monthlySalary, locale),
       leapDate: leapDateRule(today, savedDate),
     });
+
+/** The currency is chosen in the same form, and can make the salary's separators unclear. */
+export const profileFormSchema = (locale: string, today: Day, savedDate?: Day) =>
+  z
+    .custom<z.input<ReturnType<typeof detailsSchema>>>()
+    .refine(
+      ({ monthlySalary, currency }) =>
+        parseMoney(monthlySalary, withCurrency(locale, currency)).ok ||
+        !parseMoney(monthlySalary, locale).ok,
+      { path: ['monthlySalary'], message: MONEY_PROBLEMS.decimals },
+    )
+    .pipe(detailsSchema(locale, today, savedDate));
 
 export type ProfileDetails = z.output<ReturnType<typeof profileFormSchema>>;

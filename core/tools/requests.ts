@@ -99,7 +99,6 @@ const unflagged = (transcript: OpenCall['transcript']) =>
 /** The prospect knows what a real one would: not the price, until the user says it. */
 export function prospectRequest(call: OpenCall, persona: Persona, seller?: Seller): CoachContext {
   const messages = unflagged(call.transcript).map(({ role, text }) => ({ role, text }));
-  // Names are not masked in a system prompt, so nothing that the user wrote goes there.
   const system = `${TOOL_PROMPTS.prospect}\n\nYour manner: ${persona.manner}`;
   return toolRequest(system, withinMessageLimit(messages), seller, {
     'The seller offers': call.offer.name,

@@ -3,12 +3,12 @@ import { useRef, useState } from 'react';
 import { moneyFieldText } from '@/core/money/format';
 import { parseMoney } from '@/core/money/parse';
 import type { CardOf } from '@/core/records/card';
+import { moneyLocale } from '@/hooks/profile/use-profile';
 import { readCards } from '@/services/cards/answer';
-import { deviceLocale } from '@/services/device/locale';
 
 /** A what-if whose amounts can be changed in place. Nothing is saved. */
 export function useWhatIfCard(card: CardOf<'what-if'>, firstLines: string[]) {
-  const locale = deviceLocale();
+  const locale = moneyLocale();
   const [texts, setTexts] = useState(() => card.amounts.map((one) => moneyFieldText(one, locale)));
   const [lines, setLines] = useState<string[]>();
   const latest = useRef(texts);

@@ -8,14 +8,13 @@ import type { Change, Chip } from '@/core/records/change';
 import type { ChatMessage } from '@/core/records/coach';
 import { askToConfirm, showProblem } from '@/hooks/feedback';
 import { useLeadIncome, useLeads } from '@/hooks/pipeline/use-leads';
-import { useFullUnlock, useMoney, useProfile } from '@/hooks/profile/use-profile';
+import { moneyLocale, useFullUnlock, useMoney, useProfile } from '@/hooks/profile/use-profile';
 import { useRecentSessions } from '@/hooks/sessions/use-next-step';
 import { useRecords } from '@/hooks/storage/use-stored';
 import { useTask } from '@/hooks/use-task';
 import { useToday } from '@/hooks/use-today';
 import { applyChange, undoChange, type ChangeFailure } from '@/services/changes/apply';
 import { holdChips } from '@/services/changes/offer';
-import { deviceLocale } from '@/services/device/locale';
 import { messageStore } from '@/services/records/coach';
 import { offerStore } from '@/services/records/tools';
 import { STORAGE_MESSAGES } from '@/services/storage/failure';
@@ -34,7 +33,7 @@ export function useChangeable(): Changeable | undefined {
   if ([leads, offers, sessions].some(({ status }) => status === 'loading')) return undefined;
   return {
     today,
-    locale: deviceLocale(),
+    locale: moneyLocale(),
     profile,
     leads: leads.leads,
     offers: isUnlocked ? offers.records : [],

@@ -3,9 +3,8 @@ import { figureFieldsSchema, partsOf, type FigureField } from '@/core/records/fi
 import { NO_PLAN } from '@/core/records/leap-plan';
 import type { Profile } from '@/core/records/profile';
 import { useDraftForm } from '@/hooks/form/use-draft-form';
-import { usePreferences, useProfile } from '@/hooks/profile/use-profile';
+import { moneyLocale, usePreferences, useProfile } from '@/hooks/profile/use-profile';
 import { useToday } from '@/hooks/use-today';
-import { deviceLocale } from '@/services/device/locale';
 import { saveRateAssumptions, saveSomeFigures } from '@/services/figures/plan';
 import { newId } from '@/services/ids';
 
@@ -23,7 +22,7 @@ export const blankCondition = () => ({ id: newId(), text: '', met: false });
 export function useFigureFields(names: readonly FigureField[], onSaved?: () => void) {
   const profile = useProfile();
   const plan = profile.leapPlan ?? NO_PLAN;
-  const locale = deviceLocale();
+  const locale = moneyLocale();
   return useDraftForm({
     draftKey: `figures/${names.join('-')}`,
     schema: figureFieldsSchema(locale, useToday(), plan),

@@ -5,13 +5,12 @@ import { moneyFieldText } from '@/core/money/format';
 import { assumptionsFormSchema } from '@/core/records/figures-form';
 import { useDraftForm } from '@/hooks/form/use-draft-form';
 import { goBack } from '@/hooks/navigation';
-import { usePreferences, useProfile } from '@/hooks/profile/use-profile';
-import { deviceLocale } from '@/services/device/locale';
+import { moneyLocale, usePreferences, useProfile } from '@/hooks/profile/use-profile';
 import { saveRateAssumptions } from '@/services/figures/plan';
 
 export function useRateAssumptions() {
   const saved = usePreferences().rateAssumptions;
-  const locale = deviceLocale();
+  const locale = moneyLocale();
   const schema = assumptionsFormSchema(locale);
   const draft = useDraftForm({
     draftKey: 'rate',

@@ -4,8 +4,7 @@ import type { Figures } from '@/core/figures/readiness';
 import { assessLeap } from '@/core/leap';
 import { figuresFormSchema } from '@/core/records/figures-form';
 import { useDraftForm } from '@/hooks/form/use-draft-form';
-import { useProfile } from '@/hooks/profile/use-profile';
-import { deviceLocale } from '@/services/device/locale';
+import { moneyLocale, useProfile } from '@/hooks/profile/use-profile';
 import { saveFigures } from '@/services/profile/details';
 
 import { figureTexts } from './use-figure-fields';
@@ -16,7 +15,7 @@ export function useRunway() {
   const profile = useProfile();
   const inputs = useLeapInputs();
   const age = useFiguresAge();
-  const locale = deviceLocale();
+  const locale = moneyLocale();
   const schema = figuresFormSchema(locale);
   const draft = useDraftForm({
     draftKey: 'runway',

@@ -4,7 +4,7 @@ import { payingClients } from '@/core/figures/income';
 import type { LeapInputs, WhatIf } from '@/core/leap';
 import { moneyFieldText } from '@/core/money/format';
 import { parseMoney } from '@/core/money/parse';
-import { deviceLocale } from '@/services/device/locale';
+import { moneyLocale } from '@/hooks/profile/use-profile';
 
 export type TriedAmount = 'fee' | 'monthlyExpenses' | 'monthlySaving';
 type Tried = Partial<Record<TriedAmount, string>> & { clients?: number; priceRisePct?: number };

@@ -10,10 +10,9 @@ import { fail } from '@/core/result';
 import { reportSave } from '@/hooks/feedback';
 import { useTyping } from '@/hooks/form/use-typing';
 import { useLeads } from '@/hooks/pipeline/use-leads';
-import { useMoney, usePreferences, useProfile } from '@/hooks/profile/use-profile';
+import { moneyLocale, useMoney, usePreferences, useProfile } from '@/hooks/profile/use-profile';
 import { useRecords } from '@/hooks/storage/use-stored';
 import { useToday } from '@/hooks/use-today';
-import { deviceLocale } from '@/services/device/locale';
 import { keepDraft } from '@/services/drafts';
 import { saveSomeFigures } from '@/services/figures/plan';
 import { saveWorkings } from '@/services/profile/details';
@@ -26,7 +25,7 @@ const anyText = z.string();
 function read(name: Working, text: string) {
   const [{ unit }, rule] = [WORKING_FIELDS[name], workingsSchema.shape[name]];
   if (!text.trim()) return rule.safeParse(null);
-  return (unit ? typedWhole(rule, unit) : typedMoney(rule, deviceLocale())).safeParse(text);
+  return (unit ? typedWhole(rule, unit) : typedMoney(rule, moneyLocale())).safeParse(text);
 }
 
 /** One figure of an action, saved on every keystroke that leaves it valid. */
@@ -41,7 +40,7 @@ export function useWorking(name: Working) {
   );
   const saved = WORKING_FIELDS[name].unit
     ? String(stored ?? '')
-    : moneyFieldText(stored, deviceLocale());
+    : moneyFieldText(stored, moneyLocale());
   const text = typed ?? saved;
   const error =
     read(name, text).error?.issues[0]?.message ?? (failure && STORAGE_MESSAGES[failure]);

@@ -8,9 +8,8 @@ import { countOf } from '@/core/text/counts';
 import { joined } from '@/core/text/lines';
 import { askToConfirm } from '@/hooks/feedback';
 import { useRecordForm } from '@/hooks/form/use-record-form';
-import { useMoney } from '@/hooks/profile/use-profile';
+import { moneyLocale, useMoney } from '@/hooks/profile/use-profile';
 import { useRecords } from '@/hooks/storage/use-stored';
-import { deviceLocale } from '@/services/device/locale';
 import { addLead, editLead, findTwin, removeLead } from '@/services/pipeline/leads';
 import { writingStore } from '@/services/records/writings';
 
@@ -37,7 +36,7 @@ function useDeleteWarning(id = NEW_RECORD): string {
 }
 
 export function useLeadForm(lead: Lead | undefined) {
-  const locale = deviceLocale();
+  const locale = moneyLocale();
   const record = useRecordForm({
     tool: 'pipeline',
     noun: 'Lead',

@@ -4,9 +4,9 @@ import type { Payment } from '@/core/records/payment';
 import { paymentFormSchema } from '@/core/records/pipeline-forms';
 import { askToDelete, reportSave, showSuccess } from '@/hooks/feedback';
 import { useDraftForm } from '@/hooks/form/use-draft-form';
+import { moneyLocale } from '@/hooks/profile/use-profile';
 import { useToday } from '@/hooks/use-today';
 import { today } from '@/services/clock';
-import { deviceLocale } from '@/services/device/locale';
 import { addPayment, editPayment, removePayment } from '@/services/pipeline/income';
 import { paymentDraftKey } from '@/services/pipeline/leads';
 import { paymentStore } from '@/services/records/figures';
@@ -24,7 +24,7 @@ export async function markPaid({ id }: Payment): Promise<void> {
 }
 
 export function usePaymentForm(leadId: string, payment: Payment | undefined, onDone: () => void) {
-  const locale = deviceLocale();
+  const locale = moneyLocale();
   const day = useToday();
   const client = useLeadIncome(leadId);
   const draft = useDraftForm({

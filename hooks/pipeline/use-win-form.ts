@@ -6,15 +6,14 @@ import type { Lead } from '@/core/records/pipeline';
 import { winFormSchema } from '@/core/records/pipeline-forms';
 import { reportSave, showSuccess } from '@/hooks/feedback';
 import { useDraftForm } from '@/hooks/form/use-draft-form';
-import { usePreferences } from '@/hooks/profile/use-profile';
-import { deviceLocale } from '@/services/device/locale';
+import { moneyLocale, usePreferences } from '@/hooks/profile/use-profile';
 import { endLeadIncome, recordWin } from '@/services/pipeline/income';
 import { incomeDraftKey } from '@/services/pipeline/leads';
 
 import { useLeadIncome, usePayments } from './use-leads';
 
 export function useWinForm(lead: Lead, onAnswered: () => void) {
-  const locale = deviceLocale();
+  const locale = moneyLocale();
   const client = useLeadIncome(lead.id);
   const { taxPct } = usePreferences().rateAssumptions;
   const { status, payments } = usePayments(lead.id);

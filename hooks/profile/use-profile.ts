@@ -2,6 +2,7 @@ import { useStore } from 'zustand';
 
 import type { MoneyWriter } from '@/core/figures/readiness-words';
 import { currencySign, formatMoney } from '@/core/money/format';
+import { withCurrency } from '@/core/money/parse';
 import type { Preferences, Profile } from '@/core/records/profile';
 import { deviceLocale } from '@/services/device/locale';
 import { entitlementStore, preferencesStore, profileStore } from '@/services/records/profile';
@@ -34,3 +35,7 @@ export function useCurrencySign(chosen?: string): string | undefined {
   const currency = useStore(profileStore.state, (state) => chosen ?? state.value?.currency);
   return currency && currencySign(currency, deviceLocale());
 }
+
+/** For reading typed amounts, which depends on the currency too. */
+export const moneyLocale = (): string =>
+  withCurrency(deviceLocale(), profileStore.state.getState().value?.currency ?? 'xxx');

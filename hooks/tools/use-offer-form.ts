@@ -3,11 +3,11 @@ import { useWatch } from 'react-hook-form';
 import { moneyFieldText } from '@/core/money/format';
 import { offerFormSchema, type Offer } from '@/core/records/offer';
 import { useRecordForm } from '@/hooks/form/use-record-form';
-import { deviceLocale } from '@/services/device/locale';
+import { moneyLocale } from '@/hooks/profile/use-profile';
 import { removeOffer, saveOffer } from '@/services/tools/offers';
 
 export function useOfferForm(offer: Offer | undefined) {
-  const locale = deviceLocale();
+  const locale = moneyLocale();
   const record = useRecordForm({
     tool: 'offer',
     noun: 'Offer',

@@ -19,7 +19,7 @@ export const ROUTE_ADDRESSES: Record<string, string[]> = {
   'leap/index': ['/leap'],
   'leap/conditions': ['/leap/conditions'],
   'memory/index': ['/memory'],
-  'memory/[id]': ['/memory/note-s04m5'],
+  'memory/[id]': ['/memory/note-s04m5', '/memory/note-s04m5?forget=1'],
   'module/[id]': ['/module/clear-to-start'],
   // Gone once there is a profile, so the tests of a first run cover it.
   onboarding: [],
