@@ -37,7 +37,12 @@ function iconOf(card: CardRef): IconName {
   return ICONS[card.kind === 'figure' ? card.topic : card.kind];
 }
 
-function Words({ card, title, lines, children }: ShownCard & { children?: ReactNode }) {
+interface Props extends ShownCard {
+  /** Shows only the start, for a screen with no room for every card and the reply. */
+  isFolded?: boolean;
+}
+
+function Words({ card, title, lines, isFolded, children }: Props & { children?: ReactNode }) {
   return (
     <>
       <Stack row gap="sm">
@@ -47,8 +52,8 @@ function Words({ card, title, lines, children }: ShownCard & { children?: ReactN
         </Stack>
         {children}
       </Stack>
-      {lines.map((line, at) => (
-        <Text key={at} variant="note">
+      {lines.slice(0, isFolded ? 1 : undefined).map((line, at) => (
+        <Text key={at} variant="note" numberOfLines={isFolded ? 1 : undefined}>
           {line}
         </Text>
       ))}
@@ -94,7 +99,7 @@ function WhatIfCard(shown: ShownCard & { card: CardOf<'what-if'> }) {
   );
 }
 
-export function AnswerCard({ card, ...words }: ShownCard) {
+export function AnswerCard({ card, ...words }: Props) {
   if (card.kind === 'what-if') return <WhatIfCard card={card} {...words} />;
   return (
     <Card

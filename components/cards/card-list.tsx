@@ -9,17 +9,19 @@ import { useMessageCards, useTypedCards } from '@/hooks/cards/use-cards';
 import { AnswerCard } from './answer-card';
 
 /** Above the text box, with the keyboard open. */
-const TYPED_SHARE_OF_SCREEN = 0.26;
+const TYPED_SHARE_OF_SCREEN = 0.3;
+const SHORT_WINDOW = 700;
 
 function CardList({ cards }: { cards: readonly ShownCard[] }) {
+  const isShort = useWindowDimensions().height < SHORT_WINDOW;
   if (cards.length === 0) return null;
   return (
     <Stack gap="xs" testID="cards">
       <Text variant="caption" color="quiet">
         From this device, not from AI
       </Text>
-      {cards.map((shown) => (
-        <AnswerCard key={JSON.stringify(shown.card)} {...shown} />
+      {cards.map((shown, at) => (
+        <AnswerCard key={JSON.stringify(shown.card)} {...shown} isFolded={isShort && at > 0} />
       ))}
     </Stack>
   );

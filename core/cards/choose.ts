@@ -43,6 +43,7 @@ function subjectCards(subject: Subject, sense: Sense, known: Known): Card[] {
         ? [figureCard('readiness')]
         : [];
   }
+  if (subject === 'steps' && !isQuestion(sense.text) && sense.chances.news > 0.1) return [];
   if (isFigure(subject)) return [figureCard(subject)];
   if (subject === 'offer') {
     const offers = readOr(known.offers, []).slice(-2).reverse();

@@ -4,7 +4,7 @@ import { stepStatus } from '@/core/briefing/sessions';
 import { formatDay, localDay } from '@/core/days';
 import { leapCountdown } from '@/core/figures/countdown';
 import { monthlyTotal, payingClients } from '@/core/figures/income';
-import { assumptionsText, clientsNeeded, floorRate } from '@/core/figures/pricing';
+import { clientsNeeded, floorRate } from '@/core/figures/pricing';
 import { wayToSafety } from '@/core/figures/readiness-words';
 import {
   assessLeap,
@@ -104,7 +104,7 @@ function pricing(known: Known): Entry {
   if (!floor)
     return entry('Your floor rate', [`It needs your salary, in the ${TOOLS.runway.name}.`]);
   return entry(`Your floor rate is ${money(floor.dayRate)} a day`, [
-    `That is ${money(floor.hourRate)} an hour, and the least that replaces your salary.`,
+    `That is ${money(floor.hourRate)} an hour, the least that replaces your salary on ${countOf(rateAssumptions.billableDays, 'billable day')} a month with ${rateAssumptions.taxPct}% for tax.`,
     ...readOr(known.offers, [])
       .slice(-2)
       .map((offer) => {
@@ -115,7 +115,6 @@ function pricing(known: Known): Entry {
           `${offer.name}, ${priceText(offer, known)}: ${countOf(clients, 'client')} ${pace}.`
         );
       }),
-    `Assumes ${assumptionsText(rateAssumptions, floor, money)}.`,
   ]);
 }
 
