@@ -6,6 +6,7 @@ import { Loaded } from '@/components/ui/loaded';
 import { Screen } from '@/components/ui/screen';
 import { Section } from '@/components/ui/section';
 import { Text } from '@/components/ui/text';
+import { PinnedAndSaved } from '@/components/writings/writing-links';
 import { ROUTES } from '@/constants/routes';
 import { PLAN_TITLE } from '@/core/journey/plan';
 import { openAction } from '@/hooks/journey/links';
@@ -29,6 +30,7 @@ export default function PlanRoute() {
       }
       footer={written && <Button label="Copy as text" icon="copy-outline" onPress={copy} />}
     >
+      <PinnedAndSaved />
       <Loaded status={status} shape={[120, 120, 120]} partly={plan.length > 0}>
         {plan.length > 0 ? (
           <Text color="quiet">What you have worked out, in your own words.</Text>

@@ -1,5 +1,6 @@
 import { useEffect, useState } from 'react';
 
+import { ActionReading } from '@/components/guide/long-read';
 import { ReviewDayRow } from '@/components/sessions/review-day-row';
 import { Card, RowGroup } from '@/components/ui/card';
 import { InnerHeader } from '@/components/ui/header';
@@ -9,6 +10,7 @@ import { Section } from '@/components/ui/section';
 import { Stack } from '@/components/ui/stack';
 import { Tag } from '@/components/ui/tag';
 import { Text } from '@/components/ui/text';
+import { ActionWriting } from '@/components/writings/writing-links';
 import { ROUTES } from '@/constants/routes';
 import { withToolNames } from '@/content/tools';
 import { toolsFor, type Journey, type PlacedAction } from '@/core/journey';
@@ -51,6 +53,7 @@ export function ActionPage({ action, module, journey }: PlacedAction & { journey
       </Stack>
       <ActionGuide action={action} />
       <ActionFigures action={action} doneOn={journey.doneOn.get(action.id)} />
+      <ActionWriting actionId={action.id} />
       {tools.length > 0 && (
         <RowGroup>
           {tools.map((toolId) => (
@@ -86,6 +89,7 @@ export function ActionPage({ action, module, journey }: PlacedAction & { journey
           onPress={() => talkThrough(action.id)}
         />
       </RowGroup>
+      <ActionReading actionId={action.id} />
       <AfterTick {...ticking} />
     </Screen>
   );

@@ -2,8 +2,8 @@ import { formatDay } from '@/core/days';
 import { formatMoney } from '@/core/money/format';
 import { LEAD_STAGE_NAMES } from '@/core/pipeline/stages';
 import type { Lead, LeadStage } from '@/core/records/pipeline';
-import { askCoach } from '@/hooks/coach/ask-coach';
 import { askToConfirm, reportSave } from '@/hooks/feedback';
+import { startWriting } from '@/hooks/writings/start-writing';
 import { deviceLocale } from '@/services/device/locale';
 import { markContacted, moveLead } from '@/services/pipeline/leads';
 import { leadIncomeStore } from '@/services/records/figures';
@@ -11,8 +11,11 @@ import { profileStore } from '@/services/records/profile';
 
 type NamedLead = Pick<Lead, 'id' | 'name'>;
 
-export const draftFollowUp = ({ id, name }: NamedLead): Promise<void> =>
-  askCoach(`Write a follow-up to ${name}.`, { about: { kind: 'lead', id } });
+/** Someone who has never been contacted has nothing to be reminded of. */
+export const draftFollowUp = ({ id, stage, contactedOn }: Lead): void =>
+  startWriting(stage === 'identified' && !contactedOn ? 'introduction' : 'follow-up', {
+    leadId: id,
+  });
 
 export async function contactedToday({ id }: NamedLead): Promise<boolean> {
   const saved = await markContacted(id);

@@ -8,7 +8,7 @@ import { discardDraft } from '@/services/drafts';
 import { countEffort } from '@/services/journey/activity';
 import { retireLeadNames } from '@/services/names/books';
 import { leadStore, paymentStore } from '@/services/records/figures';
-import { writingStore } from '@/services/records/writings';
+import { writingDraftKeysOf, writingStore } from '@/services/records/writings';
 import type { Collection } from '@/services/storage/collection';
 import type { Stored } from '@/services/storage/failure';
 
@@ -78,6 +78,7 @@ async function removeAllOf<Item extends { id: string; leadId?: string }>(
 /** The lead goes last, so that after a failure it is still there to be deleted again. */
 export async function removeLead(id: string): Promise<Stored> {
   const lead = await findLead((record) => record.id === id);
+  const documentDrafts = await writingDraftKeysOf(id);
   let outcome: Stored = lead ? await retireLeadNames(lead) : succeed(undefined);
   if (outcome.ok) outcome = await removeAllOf(id, writingStore);
   if (outcome.ok) outcome = await removeAllOf(id, paymentStore);
@@ -86,5 +87,6 @@ export async function removeLead(id: string): Promise<Stored> {
   for (const keyOf of [incomeDraftKey, paymentDraftKey, followUpDraftKey]) {
     await discardDraft(keyOf(id));
   }
+  for (const key of documentDrafts) await discardDraft(key);
   return leadStore.remove(id);
 }

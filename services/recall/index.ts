@@ -13,6 +13,7 @@ import {
   type WordTable,
 } from '@/core/recall';
 import { createIndexer, type Indexer } from '@/services/recall/indexer';
+import { scanSessions } from '@/services/recall/scan';
 import { listSources } from '@/services/recall/sources';
 import { storage } from '@/services/storage';
 import type { Stored } from '@/services/storage/failure';
@@ -84,8 +85,11 @@ export async function readPassage(sourceId: string, id: string): Promise<FoundPa
 
 /** The sessions that match what is typed so far, each as its best passage. */
 export async function searchSessions(typed: string): Promise<FoundPassage[]> {
-  const hits = searchSources(await indexer().current(), typed, wordTable);
-  return readPassages(hits.filter(({ kind }) => kind !== 'answer'));
+  const literal = await scanSessions(typed);
+  const hits = searchSources(await indexer().current(), typed, wordTable).filter(
+    ({ kind, sourceId }) => kind !== 'answer' && !literal.some((one) => one.sourceId === sourceId),
+  );
+  return [...literal, ...(await readPassages(hits))];
 }
 
 export function findGuideNotes(

@@ -147,7 +147,7 @@ test('someone selling to twelve leads sees each on its day, two taps from a draf
   });
   await tap(page, /^Follow up with Lena/);
   await tap(page, 'Draft a message to Ben');
-  await expect(page).toHaveURL(/\/coach/);
+  await expect(page.getByRole('textbox', { name: 'For Ben' })).toHaveValue(/^Hi Ben,/);
 });
 
 test('someone who has finished has a round each week, and can say that they left', async ({

@@ -83,6 +83,7 @@ const SCREENS: [file: string, heading: string, id?: string][] = [
   ['tools/simulator/index', 'Discovery Simulator'],
   ['tools/simulator/new', 'Practise a call'],
   ['upgrade', 'Upgrade'],
+  ['writing/[id]', 'Document', sample.writings[0]!.id],
 ];
 
 const strayTextIn = (node: any): string[] =>

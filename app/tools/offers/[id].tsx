@@ -6,6 +6,7 @@ import { LinkField } from '@/components/form/link-field';
 import { RecordRoute } from '@/components/form/record-route';
 import { DeliverablesField } from '@/components/tools/offer/deliverables-field';
 import { Loaded } from '@/components/ui/loaded';
+import { OfferWritings } from '@/components/writings/writing-links';
 import type { Offer } from '@/core/records/offer';
 import { useNichesAndOffers } from '@/hooks/tools/use-niches-and-offers';
 import { useOfferForm } from '@/hooks/tools/use-offer-form';
@@ -45,6 +46,7 @@ function OfferForm({ offer }: { offer: Offer | undefined }) {
       <Loaded status={status} partly>
         <LinkField to="niche" records={niches} value={nicheId} onChange={chooseNiche} />
       </Loaded>
+      {offer && <OfferWritings offerId={offer.id} />}
       {offer && <AskAbout kind="offer" id={offer.id} />}
     </FormScreen>
   );

@@ -1,6 +1,7 @@
 import { AskAbout } from '@/components/coach/ask-about';
 import { FormMoney, FormText } from '@/components/form/fields';
 import { FormScreen } from '@/components/form/form-screen';
+import { LeadWritings } from '@/components/writings/writing-links';
 import type { Lead } from '@/core/records/pipeline';
 import { useLeadForm } from '@/hooks/pipeline/use-lead-form';
 
@@ -12,6 +13,7 @@ export function LeadForm({ lead }: { lead: Lead | undefined }) {
   return (
     <FormScreen title={lead ? 'Edit lead' : 'New lead'} draft={draft} onDelete={onDelete}>
       {lead && <LeadStanding lead={lead} />}
+      {lead && <LeadWritings lead={lead} />}
       {lead && <Payments lead={lead} />}
       {lead && <AskAbout kind="lead" id={lead.id} />}
       <FormText

@@ -55,6 +55,7 @@ export const ROUTE_ADDRESSES: Record<string, string[]> = {
   'tools/simulator/new': ['/tools/simulator/new'],
   'tools/simulator/[id]': ['/tools/simulator/practice-call'],
   upgrade: ['/upgrade'],
+  'writing/[id]': ['/writing/breakfast-introduction'],
 };
 
 export const ADDRESSES = Object.values(ROUTE_ADDRESSES).flat();
