@@ -25,6 +25,7 @@ module.exports = defineConfig([
       'no-restricted-properties': ['error', ...NOT_ON_PHONES],
     },
   },
+  { files: ['**/*.web.{ts,tsx}'], rules: { 'no-restricted-properties': 'off' } },
   {
     files: ['**/*.{ts,tsx}'],
     ignores: ['test/**'],

@@ -8,8 +8,8 @@ const MANIFEST = inRoot('package.json');
 const WHOLE_MANIFEST = inRoot('build', 'package.json.whole');
 const COMMAND_LIBRARIES = ['cli-progress', 'http-proxy-3', 'serve-static'];
 
-const { npm_command: command, npm_lifecycle_event: event } = process.env;
-const isPacking = ['pack', 'publish'].includes(command);
+const event = process.env.npm_lifecycle_event;
+const isPacking = ['pack', 'publish'].includes(process.env.npm_command);
 
 /**
  * "prepare" is the only script that npm runs both for a pack and for an install from git. It also

@@ -1,4 +1,6 @@
 import { AIMS } from '@/content/prompts/aims';
+import { PLAN_CHANCE } from '@/core/cards/choose';
+import { statesALimit } from '@/core/cards/quotes';
 import type { Sense } from '@/core/cards/sense';
 import type { ShownCard } from '@/core/cards/show';
 
@@ -13,7 +15,8 @@ export function aimOf(
   if (kind === 'no-record') return AIMS.unknown;
   if (kind === 'guide') return AIMS.guide;
   if (kind !== 'quote' && kind !== 'note') return AIMS.figure;
-  if (Math.max(chances.plan, chances.memory) < Math.max(chances.advice, chances.news))
-    return undefined;
-  return chances.plan > chances.memory ? AIMS.clash : AIMS.recall;
+  if (chances.memory >= Math.max(chances.plan, chances.advice, chances.news)) return AIMS.recall;
+  return chances.plan >= PLAN_CHANCE && statesALimit(first.lines.join(' '))
+    ? AIMS.clash
+    : undefined;
 }

@@ -1,5 +1,4 @@
-import { formatDay } from '@/core/days';
-import { dateOf } from '@/core/days';
+import { dateOf, formatDay } from '@/core/days';
 import type { Session } from '@/core/records/session';
 import { countOf } from '@/core/text/counts';
 import { clip, joined } from '@/core/text/lines';

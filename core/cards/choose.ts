@@ -20,10 +20,12 @@ export interface Found {
   table: WordTable | null;
 }
 
+/** From this chance that a message is a plan, a limit that it touches comes first. */
+export const PLAN_CHANCE = 0.12;
 /** The share of a question's words that one quote must hold for it to count as the answer. */
 const ANSWERED = 0.7;
 /** The least chance for a quote: when the message plainly calls for one, when not, and beside the best. */
-const WORTH_QUOTING = { calledFor: 0.04, otherwise: 0.11, shareOfBest: 0.14 };
+const WORTH_QUOTING = { calledFor: 0.025, otherwise: 0.11, shareOfBest: 0.1 };
 const ASKS_WHAT_WAS_SAID =
   /\b(?:(?:did|have) i (?:\w+ )?(?:say|said|tell|told|mention\w*|pick|choose|go with|give (?:you|u))|i (?:said|told|mentioned|picked|chose|went with)|name|called)\b/;
 
@@ -61,7 +63,7 @@ function quotesFor({ text, chances }: Sense, { candidates, table }: Found): Rank
   const wants = { past: chances.memory + chances['leap-date'] / 2, plan: chances.plan };
   const ranked = rankQuotes(text, candidates, wants, table).slice(0, MOST_CARDS);
   const best = ranked[0]?.chance ?? 0;
-  const least = WORTH_QUOTING[wants.past + wants.plan >= 0.5 ? 'calledFor' : 'otherwise'];
+  const least = WORTH_QUOTING[wants.past + wants.plan >= 0.4 ? 'calledFor' : 'otherwise'];
   const runnerUp = Math.max(least * 0.6, best * WORTH_QUOTING.shareOfBest);
   return best >= least ? ranked.filter(({ chance }) => chance >= runnerUp) : [];
 }
@@ -86,11 +88,13 @@ export function chooseCards(sense: Sense, known: Known, found: Found): Card[] {
   const bySubject = sense.subjects.flatMap((subject) => subjectCards(subject, sense, known));
   const quotes = quotesFor(sense, found);
   const [best] = quotes;
-  const isPlan = chances.plan >= 0.2;
+  const isPlan = chances.plan >= PLAN_CHANCE;
   const recalls = chances.memory >= (bySubject.length > 0 ? 0.3 : 0.15);
   const isMissing = ASKS_WHAT_WAS_SAID.test(splitWords(text).join(' '))
     ? quotes.every(({ covered, chance }) => covered < ANSWERED && chance < 0.6)
-    : chances.memory >= 0.5 && (best?.chance ?? 0) < WORTH_QUOTING.otherwise;
+    : chances.memory >= 0.5 &&
+      quotes.length < MOST_CARDS &&
+      (best?.chance ?? 0) < WORTH_QUOTING.otherwise;
   const [note] = found.guide;
   const advises = note && note.strength >= STRONG_MATCH && chances.advice >= 0.5;
 

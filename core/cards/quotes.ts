@@ -64,6 +64,8 @@ export function candidatesFrom(
 
 const STATES_A_LIMIT =
   /\b(?:never|no more than|not allowed|cant|cannot|wont|must|only|max\w*|cap\w*|promis\w+|swore|my word|agreed|rule|clause|bar(?:s|red)?|exclud\w+|forfeit\w*|repay|unless|asked me|no \w+ing|not (?:the|to|before)|ha(?:s|ve) to)\b/;
+export const statesALimit = (text: string) => STATES_A_LIMIT.test(splitWords(text).join(' '));
+
 const WANTS = [
   [
     /\b(?:how (?:much|many|long|big)|cost|price|charge|pay|paid|money|number|figure|rate|limit|amount|fee|percent)s?\b/,

@@ -38,7 +38,12 @@ export function subjectChances(text: string, table: WordTable | null): Chances {
   const mayBeSlip = (word: string) =>
     isNew(word) && word.length >= SHORTEST_RESPELT && !table?.weightOf(termOf(word));
   const words = typed.map(
-    (word) => (mayBeSlip(word) && respellingsOf(word).find((one) => weights.has(one))) || word,
+    (word) =>
+      (mayBeSlip(word) &&
+        respellingsOf(word)
+          .filter((one) => weights.has(one))
+          .sort((a, b) => b.length - a.length)[0]) ||
+      word,
   );
   const signs = signsOf(words);
   for (const word of new Set(words.filter(isNew))) {

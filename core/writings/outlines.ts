@@ -60,6 +60,7 @@ function fee({ offer, money }: OutlineParts): string {
 }
 
 const SINCE: Partial<Record<LeadStage, string>> = {
+  identified: 'I have been meaning to get in touch.',
   replied: 'Thank you for your reply.',
   discovery_call: 'Thank you for making time to talk.',
   proposal:
@@ -82,7 +83,7 @@ const LETTERS = {
     joined(
       [
         (lead && SINCE[lead.stage]) ?? 'I’m following up on my last message.',
-        offer && lead?.stage !== 'won' && `As a reminder, what I have in mind is ${mine(offer)}`,
+        offer && lead?.stage !== 'won' && `What I have in mind is ${mine(offer)}`,
         lead?.stage !== 'won' && labelled('The aim', offer?.outcome),
       ],
       ' ',
@@ -144,8 +145,3 @@ export function outlineOf(kind: OutlineKind, parts: OutlineParts): string {
 
 export const titleOf = (kind: OutlineKind, { lead, offer }: OutlineParts): string =>
   clip(joined([OUTLINE_NAMES[kind], lead?.name ?? offer?.name], lead ? ' for ' : ': '), 100);
-
-/** What is still to be filled in. */
-export const gapsIn = (text: string): string[] => [
-  ...new Set(text.match(/\[[^[\]\n]{2,60}\](?!\()/g)),
-];

@@ -107,7 +107,7 @@ export function sampleFigures({ day, moment }: Calendar) {
     blockers: ['Little energy after work', 'I feel awkward selling', 'Losing a steady salary'],
     monthlySalary: 5200,
     currency: 'GBP',
-    country: 'US',
+    country: 'GB',
     leapDate: day('2027-06-30'),
     leapPlan: {
       ...NO_PLAN,

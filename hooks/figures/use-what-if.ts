@@ -12,7 +12,7 @@ type Tried = Partial<Record<TriedAmount, string>> & { clients?: number; priceRis
 /** What the user is trying out. It lives only here, so nothing is saved. */
 export function useWhatIf({ figures, plan, leadIncome }: LeapInputs) {
   const [tried, setTried] = useState<Tried>({});
-  const [locale] = useState(deviceLocale);
+  const [locale] = useState(moneyLocale);
   const { clients = 0, priceRisePct = 0 } = tried;
   const latestClient = payingClients(leadIncome).at(-1);
 

@@ -4,7 +4,7 @@ import { useWatch } from 'react-hook-form';
 
 import { ROUTES } from '@/constants/routes';
 import { writingSchema, type Writing } from '@/core/records/writing';
-import { gapsIn } from '@/core/writings/outlines';
+import { blanksIn } from '@/core/tools/reply-text';
 import { copyText } from '@/hooks/copy-text';
 import { askToDelete, reportSave, showProblem } from '@/hooks/feedback';
 import { useDraftForm } from '@/hooks/form/use-draft-form';
@@ -34,7 +34,7 @@ export function useWritingForm({ id, title, body, leadId }: OpenWriting, draftKe
   });
   useLeavingQuestion(draftKey);
   const text = useWatch({ control: draft.form.control, name: 'body' });
-  const gaps = gapsIn(text);
+  const gaps = blanksIn(text);
 
   async function share() {
     const shared = await shareText?.(draft.form.getValues('title'), text);

@@ -15,7 +15,7 @@ const STEP = 0.7;
 const SHRINK = { share: 0.03, amount: 0.008 };
 /** Signs left out at random, so that no subject hangs on one word. */
 const DROPPED_SHARE = 0.25;
-const LEAST_WEIGHT = 0.5;
+const LEAST_WEIGHT = 0.7;
 
 let seed = 1;
 const random = () => (seed = (seed * 48_271) % 2_147_483_647) / 2_147_483_647;

@@ -1,5 +1,5 @@
 import { leadForms, personForms } from '@/core/names/forms';
-import { nameBookOf, type NameBook } from '@/core/names/mask';
+import { nameBookOf } from '@/core/names/mask';
 import { oncePer } from '@/core/once-per';
 import type { FormerName } from '@/core/records/memory';
 import type { Lead } from '@/core/records/pipeline';

@@ -1,4 +1,5 @@
-import { gapsIn, outlineOf, titleOf } from '@/core/writings/outlines';
+import { blanksIn } from '@/core/tools/reply-text';
+import { outlineOf, titleOf } from '@/core/writings/outlines';
 
 const money = (amount) => `€${amount}`;
 const offer = {
@@ -29,7 +30,7 @@ test.each(['offer', 'proposal', 'follow-up', 'introduction'])(
   'with no records, the %s shows gaps and invents nothing',
   (kind) => {
     const text = outlineOf(kind, { money, own: {} });
-    expect(gapsIn(text)).not.toEqual([]);
+    expect(blanksIn(text)).not.toEqual([]);
     expect(text).not.toMatch(/\d|undefined|false/);
   },
 );
@@ -37,7 +38,7 @@ test.each(['offer', 'proposal', 'follow-up', 'introduction'])(
 test('a document asks only for what is missing', () => {
   const own = { terms: 'Half to book', proof: 'I ran a bakery.', invitation: 'Book a call' };
   const text = outlineOf('offer', { ...parts, offer: { ...offer, price: 0 }, own });
-  expect(gapsIn(text)).toEqual([
+  expect(blanksIn(text)).toEqual([
     '[who you serve]',
     '[their problem]',
     '[price]',

@@ -1,4 +1,5 @@
 import { availableParallelism } from 'node:os';
+import { clearTimeout, setTimeout } from 'node:timers';
 
 import { parseJsonEnding } from '@/packages/contracts';
 
