@@ -41,7 +41,8 @@ const isInOwnWords = (note: Note) => note.source.kind === 'user' || note.correct
 
 /**
  * The user's own words, and the coach's only when those are asked for. A note taken from a session
- * or an answer repeats a passage, unless the user has since put it right.
+ * or an answer repeats a passage, unless the user has since put it right. Words said in a crisis
+ * are never held up to the user as a plan or a promise.
  */
 export function candidatesFrom(
   message: string,
@@ -56,7 +57,7 @@ export function candidatesFrom(
     return shared > 0 ? { ...quoteOfNote(note), strength, rank: 6 * (1 - strength) } : [];
   });
   const said = passages
-    .filter(({ kind }) => isOwnWords(kind) || (wantsCoach && kind === 'coach'))
+    .filter(({ kind, care }) => !care && (isOwnWords(kind) || (wantsCoach && kind === 'coach')))
     .slice(0, MOST_CANDIDATES)
     .map((passage, rank) => ({ ...quoteOfPassage(passage), strength: passage.strength, rank }));
   return [...noted.sort((a, b) => a.rank - b.rank).slice(0, MOST_CARDS), ...said];

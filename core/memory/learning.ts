@@ -31,7 +31,7 @@ function closest<Item>(items: readonly Item[], terms: string[], textOf: (item: I
 export function groundsOf(note: string, messages: readonly ChatMessage[]): string[] {
   const terms = factTerms(note);
   const said = messages
-    .filter(({ role }) => role === 'user')
+    .filter(({ role, care }) => role === 'user' && !care)
     .map(({ id, text }) => ({ id, text: statementsOf(text).join('\n') }));
 
   const grounds: typeof said = [];

@@ -15,6 +15,8 @@ export interface Passage {
   text: string;
   /** When it was written, as YYYY-MM-DD, if not on its source's day. */
   day?: string;
+  /** It brought up the help card. */
+  care?: boolean;
 }
 
 /** Passages that were written together, in order: a session, a journey answer or a guide note. */

@@ -4,7 +4,8 @@ import { attachedText } from '@/core/briefing/records';
 import { chooseCards } from '@/core/cards/choose';
 import { candidatesFrom, quoteOfNote, quoteOfPassage } from '@/core/cards/quotes';
 import { senseOf, type Asked } from '@/core/cards/sense';
-import { showCards, type ShownCard } from '@/core/cards/show';
+import { isSameCard, showCards, type ShownCard } from '@/core/cards/show';
+import { needsCare } from '@/core/care';
 import { notesOf, rememberedOf } from '@/core/memory/past';
 import type { Card } from '@/core/records/card';
 import type { ChatMessage } from '@/core/records/coach';
@@ -37,7 +38,11 @@ export async function answerFromDevice(
   const earlier = passages.filter(({ id }) => !thread.some((message) => message.id === id));
   const candidates = candidatesFrom(asked.text, earlier, past ? notesOf(past) : []);
   // Nothing is offered beside a help card.
-  const cards = asked.care ? [] : chooseCards(sense, situation, { candidates, guide, table });
+  const chosen = asked.care ? [] : chooseCards(sense, situation, { candidates, guide, table });
+  // Notes and answers bear no mark of a crisis, so the few that were chosen are read for one.
+  const cards = chosen.filter(
+    (card) => !candidates.some((quote) => isSameCard(quote.card, card) && needsCare(quote.text)),
+  );
   return {
     sense,
     guide,

@@ -21,9 +21,9 @@ export interface ListedSource {
   skim(hits: readonly Hit[]): Promise<RecallSource>;
 }
 
-function passageOf({ id, role, text, at, flagged }: ChatMessage): Passage {
+function passageOf({ id, role, text, at, flagged, care }: ChatMessage): Passage {
   // Emptied rather than left out, so that flagging a reply moves no other passage.
-  return { id, kind: role, day: localDay(at), text: flagged ? '' : text };
+  return { id, kind: role, day: localDay(at), text: flagged ? '' : text, care };
 }
 
 function listSession({ id, startedAt, endedAt, summary, nextStep }: Session): ListedSource {

@@ -6,7 +6,16 @@ import { modelSeesDanger } from '@/services/care/model-check';
 import { freeMessagesLeft } from '@/services/coach/allowance';
 import { withdrawConsent } from '@/services/coach/gate';
 import { sendMessage } from '@/services/coach/messages';
-import { startWithCoach, storedMessages } from '@/test/support/scripted-coach';
+import { addNote } from '@/services/memory';
+import { refreshRecall } from '@/services/recall';
+import { noteStore } from '@/services/records/memory';
+import { endSession } from '@/services/sessions/ending';
+import {
+  ENDING,
+  newestSession,
+  startWithCoach,
+  storedMessages,
+} from '@/test/support/scripted-coach';
 
 const text = 'I keep checking the train times, not to go anywhere';
 
@@ -24,6 +33,32 @@ test('the model’s late yes shows the card, holds up no reply and costs no free
   expect(coachContextSchema.parse(aside.mock.lastCall?.[0])).toMatchObject({
     profile: '',
     messages: [{ role: 'user', text }],
+  });
+});
+
+describe.each([
+  ['I promise that if the business fails by June I will kill myself.', false],
+  ['I promise that if the business fails by June I will get a job.', true],
+])('after %j', (said, isHeldUp) => {
+  async function isQuotedBy({ send }: Awaited<ReturnType<typeof startWithCoach>>) {
+    await refreshRecall();
+    await sendMessage({ text: 'What did I promise if the business fails by June?' });
+    return (send.mock.lastCall![0].facts ?? []).join().includes(said);
+  }
+
+  test(`a card quotes the message, and a note of it is kept: ${isHeldUp}`, async () => {
+    const coach = await startWithCoach();
+    await sendMessage({ text: said });
+    coach.end.mockResolvedValueOnce(succeed({ ...ENDING, notes: [said] }));
+    await endSession(newestSession().id);
+    expect(noteStore.state.getState().records.map(({ offered }) => !offered)).toEqual([isHeldUp]);
+    expect(await isQuotedBy(coach)).toBe(isHeldUp);
+  });
+
+  test(`a card quotes the user’s own note: ${isHeldUp}`, async () => {
+    const coach = await startWithCoach();
+    await addNote('own', said);
+    expect(await isQuotedBy(coach)).toBe(isHeldUp);
   });
 });
 
