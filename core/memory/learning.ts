@@ -53,6 +53,13 @@ export function groundsOf(note: string, messages: readonly ChatMessage[]): strin
   return isTurned ? [] : grounds.map(({ id }) => id);
 }
 
+/** For a note with no grounds: the user's message that shares most with it, if any does. */
+export function likeliestSource(note: string, messages: readonly ChatMessage[]): string[] {
+  const said = messages.filter(({ role }) => role === 'user');
+  const best = closest(said, factTerms(note), ({ text }) => text);
+  return best?.shared.length ? [best.item.id] : [];
+}
+
 /** Named after its message, so that the same words are never kept twice. */
 export const noteFrom = ({ id, sessionId, at }: ChatMessage, text: string, number = 0): Note => ({
   id: `said-${id.slice(-80)}-${number}`,

@@ -16,8 +16,8 @@ export interface Said extends Pick<Place, 'part' | 'id'> {
   text: string;
   day: Day;
   isOwn: boolean;
-  /** The note came from this text, or this is a reply to it or the ending of its session. */
-  tie?: 'source' | 'reply' | 'ending';
+  /** The note came from this text, or this is a reply to it or another part of its session. */
+  tie?: 'source' | 'reply' | 'session';
 }
 
 /** A sentence that seems to say what a note says. The user decides. */

@@ -1,4 +1,5 @@
 import { localDay } from '@/core/days';
+import { likeliestSource } from '@/core/memory/learning';
 import { hitsFor, mentionsOf, type Mention, type Said } from '@/core/memory/mentions';
 import { answerNote } from '@/core/memory/notes';
 import { notesOf, sessionsById, type Past } from '@/core/memory/past';
@@ -50,13 +51,17 @@ function textsAround(
   const { source } = note;
   if (source.kind === 'answer') addAnswer(source.actionId, 'source');
   if (source.kind === 'session') {
-    const isSource = (at: number) => source.messageIds.includes(thread[at]?.id ?? '');
+    // A note that rested on no message was kept by hand, and may stand for anything they said.
+    const isUnplaced = source.messageIds.length === 0;
+    const sourceIds = isUnplaced ? likeliestSource(note.text, thread) : source.messageIds;
+    const isSource = (at: number) => sourceIds.includes(thread[at]?.id ?? '');
     thread.forEach(({ id, role, text, at, flagged }, position) => {
       if (isSource(position)) add('message', id, text, at, true, 'source');
+      if (isUnplaced && role === 'user') add('message', id, text, at, true, 'session');
       const isReply = role === 'coach' && !flagged && isSource(position - 1);
       if (isReply) add('message', id, text, at, false, 'reply');
     });
-    addEnding(source.sessionId, 'ending');
+    addEnding(source.sessionId, 'session');
   }
   for (const { kind, id, sourceId, text, day } of found.sort((a, b) => a.order - b.order)) {
     if (kind === 'user' || kind === 'coach') add('message', id, text, day, kind === 'user');

@@ -69,6 +69,15 @@ test('a note that the user’s words do not seem to support is offered, and sent
   expect((await ask('When is my pitch?')).attached).toContain('The pitch is on 10 February.');
 });
 
+test.each([
+  ['My pitch is tomorrow.', 'The pitch is on 10 February.', /^$/],
+  ['They let me go last spring.', 'Was made redundant.', /let me go/],
+])('%j can be withheld with the note that reworded it', async (said, reworded, tickedByHand) => {
+  await pastSession('2026-02-09', [VETS, 'Good.', said], {}, [reworded]);
+  await must(keepNote(allNotesOf(await must(loadPast()))[0]));
+  expect(await forget(/./, '', tickedByHand)).toEqual([said]);
+});
+
 test('the user’s own words are kept once, and not while memory is off', async () => {
   const [message] = await must(messageStore(await pastSession('2026-02-09', [VETS])).load());
   await savePreferences({ longTermMemory: false });
