@@ -25,7 +25,7 @@ export const sessionSchema = z.object({
   /** On how many days the user has answered "Not yet" since this step fell due. */
   nextStepSlips: z.number().int().min(0).optional(),
   nextStepSlippedOn: dayField.optional(),
-  /** The messages that were written while long-term memory was off. */
+  /** The messages that were written while long-term memory was off, or may repeat those. */
   offRecord: z.array(idField).optional(),
   /** The replies that were flagged after the summary and step had been drawn from them. */
   flaggedReplies: z.array(idField).optional(),

@@ -121,18 +121,15 @@ function converse(store: () => Promise<Stored<ChatMessage>>): Promise<WorkResult
 
 type Asking = Pick<ChatMessage, 'text' | 'actionId' | 'about' | 'chips' | 'replaced'>;
 
-async function storeAsked({
-  actionId,
-  about,
-  chips,
-  replaced,
-  ...typed
-}: Asking): Promise<Stored<ChatMessage>> {
+async function storeAsked(
+  { actionId, about, chips, replaced, ...typed }: Asking,
+  inPlaceOf?: string,
+): Promise<Stored<ChatMessage>> {
   const text = typed.text.trim();
   if (!text || lengthProblem(text)) return fail(text ? 'too-large' : 'invalid');
   const session = await sessionToWriteIn();
   if (!session.ok) return session;
-  return storeMessage({
+  const message: ChatMessage = {
     id: newId(),
     sessionId: session.value.id,
     role: 'user',
@@ -144,7 +141,8 @@ async function storeAsked({
     chips,
     replaced,
     care: needsCare(text) || undefined,
-  });
+  };
+  return storeMessage(message, inPlaceOf);
 }
 
 export function sendMessage(draft: MessageDraft, onStored?: () => void): Promise<WorkResult> {
@@ -177,7 +175,7 @@ export function editMessage(
     if (!old) return fail('missing');
     const chips = old.chips?.filter(({ state }) => state === 'applied');
     const replaced = exchange.length > 1 ? exchange : (old.replaced ?? exchange);
-    const stored = await storeAsked({ ...old, text, chips, replaced });
+    const stored = await storeAsked({ ...old, text, chips, replaced }, old.id);
     if (!stored.ok) return stored;
     onStored?.(stored.value);
     await removeEach(exchange);
@@ -221,7 +219,7 @@ export function retryMessage({ id, sessionId }: ChatMessage): Promise<WorkResult
       stopped: undefined,
     };
     if (failed === records.at(-1)) return messages.update(id, () => again);
-    const moved = await storeMessage({ ...again, id: newId(), replaced: undefined });
+    const moved = await storeMessage({ ...again, id: newId(), replaced: undefined }, id);
     if (moved.ok) await messages.remove(id);
     return moved;
   });

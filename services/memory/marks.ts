@@ -9,11 +9,20 @@ import { isMemoryOn } from './past';
 
 // In both of these the writes are ordered so that a kill can only withhold too much.
 
-/** Adds a message to its session. One written while memory is off is never recalled. */
-export async function storeMessage(message: ChatMessage): Promise<Stored<ChatMessage>> {
-  const { id, sessionId } = message;
+/**
+ * Adds a message to its session. One written while memory is off is never recalled, and nor is one
+ * sent `inPlaceOf` it, or a later reply in that session, which may repeat it.
+ */
+export async function storeMessage(
+  message: ChatMessage,
+  inPlaceOf = '',
+): Promise<Stored<ChatMessage>> {
+  const { id, sessionId, role } = message;
   const lease = storage.lease();
-  if (!(await isMemoryOn())) {
+  const { offRecord = [] } =
+    sessionStore.state.getState().records.findLast((one) => one.id === sessionId) ?? {};
+  const mayRepeat = role === 'coach' ? offRecord.length > 0 : offRecord.includes(inPlaceOf);
+  if (mayRepeat || !(await isMemoryOn())) {
     const marked = await sessionStore.update(sessionId, (session) => ({
       ...session,
       offRecord: [...(session.offRecord ?? []), id],

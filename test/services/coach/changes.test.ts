@@ -16,10 +16,13 @@ import {
 import { composition } from '@/services/composition';
 import { saveSomeFigures } from '@/services/figures/plan';
 import { addLead, editLead, moveLead, removeLead } from '@/services/pipeline/leads';
+import { savePreferences } from '@/services/profile/preferences';
+import { refreshRecall } from '@/services/recall';
 import { sessionStore } from '@/services/records/coach';
 import { leadIncomeStore, leadStore } from '@/services/records/figures';
 import { entitlementStore } from '@/services/records/profile';
 import { writingStore } from '@/services/records/writings';
+import { endSession } from '@/services/sessions/ending';
 import { saveOffer } from '@/services/tools/offers';
 import { stallNextReply, startWithCoach, storedMessages } from '@/test/support/scripted-coach';
 
@@ -282,6 +285,18 @@ describe('the last exchange', () => {
     expect(await texts()).toEqual(['Hello', 'Another.']);
     expect((await lastAsked()).replaced).toBeUndefined();
     expect(await freeMessagesLeft()).toBe(7);
+  });
+
+  test('what was said with memory off is not recalled for being asked again or echoed', async () => {
+    await savePreferences({ longTermMemory: false });
+    const { message } = await tell('I have a gambling debt.');
+    await savePreferences({ longTermMemory: true });
+    coach.send.mockResolvedValueOnce(succeed('Your gambling debt matters.'));
+    await askAgain(message);
+    await endSession(message.sessionId);
+    await refreshRecall();
+    await tell('What did I say about my debt?');
+    expect(JSON.stringify(coach.send.mock.lastCall![0])).not.toContain('gambling');
   });
 
   test('a failure loses neither text, and costs nothing', async () => {
