@@ -11,9 +11,10 @@ import type { LeadStage } from '@/core/records/pipeline';
 import { hasOpenStep } from '@/core/sessions/next-step';
 import { folded } from '@/core/text/fold';
 import { clip, joined } from '@/core/text/lines';
+import { A_TIME, nearDayIn } from '@/core/text/named-days';
 import { findInJson, type CoachContext } from '@/packages/contracts';
 
-import { A_TIME, nearDayIn, ownWords } from './mentions';
+import { ownWords } from './mentions';
 import { leadsMeant } from './spot';
 import { choicesFor, figureIn, problemWith, targetOf, withId, type Changeable } from './standing';
 

@@ -11,10 +11,11 @@ import { changeSchema, FIGURES, type Change } from '@/core/records/change';
 import type { ChatMessage } from '@/core/records/coach';
 import type { Lead } from '@/core/records/pipeline';
 import { hasOpenStep } from '@/core/sessions/next-step';
+import { dateIn, nearDayIn } from '@/core/text/named-days';
 import { isQuestion, sentencesOf } from '@/core/text/sentences';
 
 import { figureHunch, stageHunch, termsShared, timesApart } from './hunches';
-import { dateIn, namesIn, nearDayIn, ownWords } from './mentions';
+import { namesIn, ownWords } from './mentions';
 import { choicesFor, figureIn, type Changeable } from './standing';
 
 // Read against a sentence's bare words. A wrong match only adds or withholds a quiet chip.

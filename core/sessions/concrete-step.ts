@@ -1,12 +1,12 @@
-import { addDays, formatDay, localDay, type Day } from '@/core/days';
+import { addDays, localDay, type Day } from '@/core/days';
 import { splitWords, termsOf } from '@/core/recall';
 import type { ChatMessage } from '@/core/records/coach';
+import { dateIn, nearDayIn, WEEKDAY } from '@/core/text/named-days';
 import { sentencesOf } from '@/core/text/sentences';
 import { PROMISE } from '@/packages/contracts/step';
 
 import { usualStepDay } from './next-step';
 
-const WEEKDAY = '(?:mon|tues|wednes|thurs|fri|satur|sun)day';
 const WHEN = new RegExp(
   `^(?:by|on|before|this|next|to(?:day|night|morrow))\\b[^,]*,|\\b${WEEKDAY}\\b|\\b\\w+[ -](?:minute|hour|day|week)s?\\b`,
   'gi',
@@ -36,26 +36,19 @@ export function namesWhoOrWhat(step: string): boolean {
 }
 
 const DAYS_LOOKED_AHEAD = 62;
-const NEAR_DAYS = ['today|tonight|this (?:evening|afternoon)', 'tomorrow'];
+const DEADLINE = /\bby(?: \S+){1,4}/i;
+const TODAY = /\b(?:today|tonight|this (?:evening|afternoon))\b(?!['’]s)/i;
+/** In a step, "1/2" and "to the first" count things. */
+const COUNTS =
+  /\d+\/\d+|\b(?:to|with|pick|choose|send|ring|call|email) the (?:first|second|third)\b/gi;
 
-/** The soonest coming day that a text names, counted from the day on which it was said. */
-export function dayNamedIn(text: string, saidOn: Day): Day | undefined {
-  const plain = text.replace(new RegExp(`\\b(?:last|since|from) ${WEEKDAY}`, 'gi'), '');
-  const days = Array.from({ length: DAYS_LOOKED_AHEAD }, (_, ahead) => addDays(saidOn, ahead));
-  const says = (pattern?: string) =>
-    !!pattern && new RegExp(`\\b(?:${pattern})\\b`, 'i').test(plain);
-  const dated = days.find((day) => {
-    const date = `${formatDay(day, 'D')}(?:st|nd|rd|th)?`;
-    const month = `(?:${formatDay(day, 'MMM|MMMM')})`;
-    return says(`${date} (?:of )?${month}|${month} ${date}`);
-  });
-  const nextMonday = days.findIndex((day, ahead) => ahead > 0 && formatDay(day, 'd') === '1');
-  const from = says('next week') ? nextMonday : 1;
-  const weekday = (day: Day) => formatDay(day, 'dddd').replace('Saturday', '$&|weekend');
-  return (
-    dated ??
-    days.find((day, ahead) => says(NEAR_DAYS[ahead]) || (ahead >= from && says(weekday(day))))
-  );
+/** The coming day by which a text says to act, counted from the day on which it was said. */
+function dayNamedIn(text: string, saidOn: Day): Day | undefined {
+  const hasWeekday = new RegExp(WEEKDAY, 'i').test(text);
+  const plain = text.replace(COUNTS, '').replace(/next week\b/i, hasWeekday ? '$&' : 'Friday $&');
+  return [DEADLINE.exec(plain)?.[0] ?? '', plain]
+    .flatMap((part) => [dateIn(part, saidOn), TODAY.test(part) ? saidOn : nearDayIn(part, saidOn)])
+    .find((day) => day && day <= addDays(saidOn, DAYS_LOOKED_AHEAD));
 }
 
 /** The day in the step, or else in the user's own promise to do it, or else a few days on. */

@@ -103,6 +103,15 @@ test.each([
   ['Send it by Feb 1.', 25],
   ['Answer last Friday’s email.', 3],
   ['Ring Ana.', 3],
+  ['Ring Ana next week.', 8],
+  ['Ring Ana in two weeks.', 14],
+  ['Ring Ana by the 19th.', 12],
+  ['Ring Ana by Wed.', 6],
+  ['Ring Ana the day after tomorrow.', 2],
+  ['Email Ana about today’s session by Monday.', 4],
+  ['Tell Sam by Monday that you leave on 1 March.', 4],
+  ['List five people, and write to the first.', 3],
+  ['Spend 1/2 an hour on the 2nd draft.', 3],
 ])('%j is due in %i days', (text, ahead) => expect(dayForStep(text, [], TODAY)).toBe(day(ahead)));
 
 test('a promise gives its day only to its own step, and only while that day is ahead', () => {

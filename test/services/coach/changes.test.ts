@@ -73,6 +73,7 @@ describe('with no model', () => {
   test.each([
     ['Haroon has gone with a cheaper firm', { type: 'move-lead', lead: 'haroon' }],
     ['Will signed, what now?', { type: 'move-lead', lead: 'will' }],
+    ['I’ll ring Haroon first.', { type: 'move-lead', lead: 'haroon' }],
     ['haroon says try again in a fortnight', followUp('2027-01-21')],
     ['Spoke to Haroon on Monday, will ring him weds', followUp('2027-01-13')],
     ['Chase Haroon 2/15', followUp('2027-02-15')],
@@ -98,6 +99,8 @@ describe('with no model', () => {
 
   test.each([
     'Thanks, good night',
+    'I work 24/7 and want to quit',
+    'I’m 3/4 of the way to quitting',
     'I wish I had 50k saved',
     'What should I say to Haroon?',
     'Is 3,200 too much for the audit?',
