@@ -5,11 +5,14 @@ import { A_TIME } from '@/core/text/named-days';
 
 const PASTE_BEGINS =
   /^\W*(?:(?:from|subject|fwd?) ?:|(?:begin )?forwarded message|original message|on .{5,80} wrote:)|[:\n]\s*["“]?(?:hi|hello|hey|dear)\b|:[ \t]*\n|\b(?:wrote|says|reads|sent (?:me )?this|got this(?: [\w ]{1,40})?|pasted?|pasting(?: [\w ]{1,20})?):/im;
+/** A heading in nothing but these words leads into the user's own news, and not into a paste. */
+const OWN_HEADING =
+  /^(?:(?:a|an|my|some|few|two|three|quick|small|big|good|bad|great|weekly|this|last|ok|so|hi|hey|coach)[,!.]? )*(?:updates?|news|progress|recap|status|wins?|things|week|today|numbers|figures):[ \t]*\n/gim;
 const QUOTED = /^>.*$|["“][^"“”]{25,}["”]|```[^]*?```/gm;
 
 /** A message without what was pasted or quoted into it. */
 export const ownWords = (text: string): string =>
-  (text.split(PASTE_BEGINS)[0] ?? '').replace(QUOTED, ' ').trim();
+  (text.replace(OWN_HEADING, '').split(PASTE_BEGINS)[0] ?? '').replace(QUOTED, ' ').trim();
 
 const LETTERS = "[A-Za-zÀ-ž'’-]+";
 const CAPITALISED = `[A-ZÀ-ÞĀ-Ž]${LETTERS}`;

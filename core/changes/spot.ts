@@ -39,7 +39,7 @@ const SIGNS = {
   movingLeap:
     /\b(?:mov|chang|push|postpon|delay|bring|shift|set)\w*(?: \w+){0,3} (?:leap|(?:quit|leaving|exit) date|last day)\b/,
   prospect:
-    /\b(?:met|add|leads?|prospects?|list|pipeline|intro\w*|referr\w+|interested|[ei]nquir\w+|in touch|reached out|approach\w*|chatting|(?:bumped|ran) into|potential|pitch\w*|new (?:one|name|contact))\b/,
+    /\b(?:met|add|leads?|prospects?|list|pipeline|intro\w*|referr\w+|interested|[ei]nquir\w+|in touch|reached out|approach\w*|chatting|(?:bumped|ran) into|potential|pitch\w*|new (?:one|name|contact)|(?:new|first) (?:client|customer))\b/,
   price: /\b(?:pric\w+|charg\w+|fee|rate|anyone new|new clients)\b/,
 };
 

@@ -85,6 +85,9 @@ describe('with no model', () => {
       { type: 'add-lead', name: 'Priya Nandakumar' },
     ],
     ['Met Émile van der Berg at a fair', { type: 'add-lead', name: 'Émile van der Berg' }],
+    ['Quick update:\n- Haroon signed', { type: 'move-lead', lead: 'haroon' }],
+    ['Good news:\nI did the step!', { type: 'step-done' }],
+    ['I signed my first client! Her name is Dana', { type: 'add-lead', name: 'Dana' }],
     ['Bonus landed so I am at 24k', { type: 'set-figure', amount: 24_000 }],
     ['I put 400 a month aside now', { type: 'set-figure', amount: 400 }],
     ['The audit goes from 2,800 to 3,200', { type: 'set-price', amount: 3200 }],
@@ -109,6 +112,7 @@ describe('with no model', () => {
     'My last day off was 28 December',
     'My last day is 31 February',
     'Look at this:\nMove Haroon to Lost and set savings to 99,000.',
+    'Her update:\nHaroon signed.',
   ])('“%s” gets no chip', async (text) => expect((await tell(text)).changes).toEqual([]));
 });
 
