@@ -28,6 +28,8 @@ const PLAIN_USE = new RegExp(
     '\\|grace\\| period|(?:tax|phone|energy) \\|bill\\|',
   ].join('|'),
 );
+const IN_AN_ADDRESS = /^@\||^.?\|(?:@\w|\.(?:com?|org|net|io)\b)/;
+const INTRODUCES = /^(?:names? (?:is|s)|this is|i (?:am|m)) \|/;
 const OPENS_SENTENCE = /[.!?:\n"“(•*]|\s[-–—]\s/;
 
 /** The words around a token, as far as only spaces stand between. */
@@ -77,14 +79,16 @@ export function readsAsName(text: string, tokens: readonly Token[], at: number, 
     AFTER_A_SUBJECT.has(after) ||
     /[^e]ed$/.test(after);
   const rest = text.slice(token.end, token.end + 200);
+  if (IN_AN_ADDRESS.test(`${text.charAt(token.start - 1)}|${rest}`)) return true;
   if (form.masked === 'when-capitalised') {
-    return token.capitalised && (acts || /^ *(?:$|[.;()\n])/.test(rest));
+    if (token.capitalised) return acts || /^ *(?:$|[.;()\n])/.test(rest);
+    return WHAT_PEOPLE_DO.has(after) && /^(?:and|but|so|)$/.test(before);
   }
 
   const phrase = `${earlier} ${before} |${token.word}| ${around.after.join(' ')}`;
   const isObject =
     BEFORE_A_PERSON.has(before) || (WAYS_TO_REACH.has(before) && !DETERMINERS.has(earlier));
-  if (isObject && after !== 'be') return true;
+  if ((isObject && after !== 'be') || INTRODUCES.test(phrase)) return true;
   if (DETERMINERS.has(before) || PLAIN_USE.test(phrase)) return false;
   if (acts || GIVEN_NAMES.has(token.word)) return true;
   if (!/^(?:will|may|can|do)$/.test(token.word)) return token.capitalised;
