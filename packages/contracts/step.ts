@@ -20,10 +20,10 @@ const FURTHER_STEP =
 const BEFORE_A_LIST = /[:：]\s|\s(?=\(?1[.)]\s)/;
 
 const NON_STEPS = [
-  /^\W*(?:no|none|nothing|not|n\/?a|nil|null|undefined|unknown|unclear|tb[acd]|to be|there (?:is|are|was|were))\b/i,
+  /^\W*(?:no(?! later than)|none|nothing|not|n\/?a|nil|null|undefined|unknown|unclear|tb[acd]|to be (?:decided|determined|confirmed|agreed|discussed)|there (?:is|are|was|were))\b/i,
   /^\W*(?:sorry|apologies|unfortunately|unable|cannot|insufficient|as an? (?:ai|language)|i(?: am|'m) (?:sorry|afraid|unable|not able|here|an ai)|i (?:apologi[sz]e|can(?:'|no| no)t|do(?:n'| no)t|could(?:n'| no)t|need more))\b/i,
-  /\b(?:no|not an?y?|without an?)(?: \w+){0,2} (?:next steps?|action)\b|^\W*(?:(?:your|the|one|a) )?next step\W*$/i,
-  /^\W*(?:(?:please|just) )?(?:let me know|keep me|feel free|do(?:n'| no)t hesitate|if you (?:need|have|want|would)|is there anything|anything else|would you like|(?:i )?hope|(?:good|best of) luck|thanks|thank you|take care|have a (?:good|great|nice)|(?:happy|glad) to|all the best|you(?:'ve)? got this|(?:see you|talk|speak) (?:soon|next))\b/i,
+  /\b(?:no|not an?y?|without an?)(?: \w+){0,2} (?:next steps?|action (?:is|was|items?|needed|required))\b|^\W*(?:(?:your|the|one|a) )?next step\W*$/i,
+  /^\W*(?:(?:please|just) )?(?:let me know|keep me|feel free|do(?:n'| no)t hesitate|if you (?:need|want|would|have (?:any|more|other|further|questions))|is there anything|anything else|would you like|(?:i )?hope|(?:good|best of) luck|thanks|thank you|take care|have a (?:good|great|nice)|(?:happy|glad) to|all the best|you(?:'ve)? got this|(?:see you|talk|speak) (?:soon|next)(?! \w+ (?:to|with) ))\b/i,
   /\b(?:any ?time|if you (?:need|have) (?:any|more|further)[\w ]*)\W*$/i,
 ];
 

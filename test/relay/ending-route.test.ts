@@ -50,6 +50,16 @@ describe.each(['capable', 'small'])('a %s model', (size) => {
   });
 });
 
+test.each([
+  'If you have time on Sunday, draft the proposal.',
+  'To be ready for Friday, rehearse your pitch twice.',
+  'No later than Friday, email the quote.',
+  'Speak next Tuesday with your accountant.',
+  'Rewrite the email that has no call to action.',
+])('%j is a step', async (nextStep) => {
+  expect(await end('capable', [{ ...GOOD, nextStep }]).ending).toEqual({ ...GOOD, nextStep });
+});
+
 test('a last line that is no instruction is the step only as a last resort', async () => {
   const prose = 'You set a price.\nWhat a week it has been.';
   expect(await end('capable', [prose, GOOD]).ending).toEqual(GOOD);
