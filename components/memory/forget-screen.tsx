@@ -16,6 +16,7 @@ import type { Mention } from '@/core/memory/mentions';
 import type { Note } from '@/core/records/memory';
 import { countOf } from '@/core/text/counts';
 import { useForgetting } from '@/hooks/memory/use-forgetting';
+import { useNotes } from '@/hooks/memory/use-notes';
 import { useToday } from '@/hooks/use-today';
 
 const PARTS = {
@@ -68,12 +69,14 @@ export function ForgetScreen({ note, kept, onBack }: Props) {
     kept,
   );
   const listed = [...(mentions ?? [])].sort((a, b) => Number(b.isLikely) - Number(a.isLikely));
+  const older = useNotes().all.find(({ id }) => !kept && id === note.replaces);
   const verb = kept ? 'Save' : 'Delete';
   const intro = (
     <Stack gap="md">
       <Card>
         <Wording label={kept ? 'It said' : 'The note'} text={note.text} />
         {!!kept && <Wording label="It will say" text={kept} />}
+        {older && <Wording label="The note that it replaced goes too" text={older.text} />}
       </Card>
       {problem ? (
         <Notice tone="danger" text={problem} action={{ label: 'Try again', onPress: retry }} />
@@ -82,7 +85,7 @@ export function ForgetScreen({ note, kept, onBack }: Props) {
           <Text variant="small" color="quiet">
             {listed.length > 0
               ? 'What you tick is never sent to your coach again, unless you reword it. It stays on this device for you to read. This cannot be undone.'
-              : 'Nothing else seems to say this, so only the note goes. This cannot be undone.'}
+              : 'Nothing else seems to say this. This cannot be undone.'}
           </Text>
         </Loaded>
       )}

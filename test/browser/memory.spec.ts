@@ -74,6 +74,9 @@ test('an ending shows its notes, and deleting one withholds what is ticked', asy
 
   await page.goto('/memory');
   await expect(page.getByRole('button', { name: /^Edit note/ })).toHaveCount(3);
+  await tap(page, /^Delete note: My target/);
+  await expect(shown(page, 'The note that it replaced goes too')).toBeVisible();
+  await page.goBack();
   await tap(page, /^Delete note: I owe/);
   await expect(page.getByRole('checkbox', { checked: true })).toHaveCount(3);
   await tap(page, /^Withhold: Noted/, 'checkbox');
