@@ -2,7 +2,8 @@ import { useState } from 'react';
 import { useStore } from 'zustand';
 
 import { reportSave } from '@/hooks/feedback';
-import { likelyCountry, saveCountry } from '@/services/care/country';
+import { likelyCountry } from '@/services/device/locale';
+import { saveCountry } from '@/services/profile/details';
 import { profileStore } from '@/services/records/profile';
 
 /** The country that the user has named, or else the likeliest. */

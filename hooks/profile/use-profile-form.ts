@@ -3,8 +3,7 @@ import type { Profile } from '@/core/records/profile';
 import { profileFormSchema } from '@/core/records/profile-form';
 import { useDraftForm } from '@/hooks/form/use-draft-form';
 import { useToday } from '@/hooks/use-today';
-import { likelyCountry } from '@/services/care/country';
-import { deviceCurrency, deviceLocale } from '@/services/device/locale';
+import { deviceCurrency, deviceLocale, likelyCountry } from '@/services/device/locale';
 import { saveProfile } from '@/services/profile/details';
 
 export const BLOCKER_SLOTS = [0, 1, 2] as const;

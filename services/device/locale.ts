@@ -1,6 +1,8 @@
 import countryToCurrency from 'country-to-currency';
 import { getLocales } from 'expo-localization';
 
+import { countryOfZone } from '@/core/countries';
+
 import { likelyRegion } from './likely-region';
 
 /** Numbers and the keypad follow the region setting, which a phone's language tag need not name. */
@@ -12,10 +14,14 @@ export function deviceLocale(): string {
   return /^[a-z]{2,3}(?:-[A-Za-z\d]{2,4}\b)*/.exec(languageTag)?.[0] ?? 'en';
 }
 
-export const deviceRegion = (): string | null => getLocales()[0].regionCode;
+/** The time zone comes first: on Android and the web, the region is only that of the language. */
+export function likelyCountry(): string | undefined {
+  const { timeZone = '' } = new Intl.DateTimeFormat().resolvedOptions();
+  return countryOfZone(timeZone) ?? getLocales()[0].regionCode?.match(/^[A-Z]{2}$/)?.[0];
+}
 
-/** By region, because a browser's locale names no currency. */
+/** By country, because a browser's locale names no currency. */
 export function deviceCurrency(): string {
   const currencies: Record<string, string | undefined> = countryToCurrency;
-  return currencies[deviceRegion() ?? likelyRegion(deviceLocale()) ?? ''] ?? 'USD';
+  return currencies[likelyCountry() ?? likelyRegion(deviceLocale()) ?? ''] ?? 'USD';
 }

@@ -57,6 +57,8 @@ export const saveWorkings = (changes: Workings): Promise<Stored> =>
     (current) => current && { ...current, workings: { ...current.workings, ...changes } },
   );
 
+export const saveCountry = (country: string): Promise<Stored> => amendProfile({ country });
+
 /** Amounts are relabelled, not converted. */
 export const saveCurrency = (currency: string): Promise<Stored> => amendProfile({ currency });
 

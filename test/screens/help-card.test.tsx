@@ -4,7 +4,7 @@ import { HelpCard, HelpIfNeeded, HelpSheet } from '@/components/care/help-card';
 import { Text } from '@/components/ui/text';
 import { findCountries } from '@/core/countries';
 import { openSheetsStore } from '@/hooks/feedback';
-import { likelyCountry } from '@/services/care/country';
+import { deviceCurrency, likelyCountry } from '@/services/device/locale';
 import { profileStore } from '@/services/records/profile';
 import { startWithCoach } from '@/test/support/scripted-coach';
 
@@ -33,6 +33,15 @@ test.each([
 ])('a phone in English (US) with the time zone %p is likely in %s', (zone, country) => {
   inZone(zone);
   expect(likelyCountry()).toBe(country);
+});
+
+test.each([
+  ['Asia/Kolkata', 'INR'],
+  ['Europe/Amsterdam', 'EUR'],
+  ['UTC', 'USD'],
+])('a phone in English (US) with the time zone %p is offered %s', (zone, currency) => {
+  inZone(zone);
+  expect(deviceCurrency()).toBe(currency);
 });
 
 test.each([
