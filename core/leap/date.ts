@@ -18,6 +18,8 @@ export interface Dated {
   noticeOn: Day | null;
   /** What keeps it from being sooner. */
   heldBy: 'savings' | 'notBefore' | 'notice' | null;
+  /** The first day that notice and the day to wait for allow, whatever the savings. */
+  allowedFrom: Day;
   savingsTarget: number;
 }
 
@@ -46,19 +48,24 @@ const timesOver = (gap: number, step: number) => Math.ceil(toCents(gap) / toCent
 const savingsGap = (inputs: PlannedInputs) =>
   Math.max(0, sumMoney([savingsTarget(inputs), -(inputs.figures.savings ?? 0)]));
 
+type Wait = [cause: Dated['heldBy'], until: Day];
+
+const longest = (waits: Wait[]) => waits.reduce((last, wait) => (wait[1] > last[1] ? wait : last));
+
 /** When savings, the date to wait for and notice all allow leaving. */
 function byTimeAlone(inputs: PlannedInputs): Dated | null {
   const { plan, today } = inputs;
   const gap = savingsGap(inputs);
   const months = gap && timesOver(gap, plan.monthlySaving ?? 0);
   if (months > MOST_MONTHS) return null;
-  const waits: [Dated['heldBy'], Day][] = [
+  const waits: Wait[] = [
     [null, today],
     ['savings', shiftDay(today, months)],
     ['notBefore', plan.notBefore ?? today],
     ['notice', plan.notice ? shiftDay(today, plan.notice.count, plan.notice.unit) : today],
   ];
-  const [heldBy, leaveOn] = waits.reduce((last, wait) => (wait[1] > last[1] ? wait : last));
+  const [heldBy, leaveOn] = longest(waits);
+  const [, allowedFrom] = longest(waits.filter(([cause]) => cause !== 'savings'));
   const noticeOn = noticeDayFor(leaveOn, plan);
   return {
     kind: 'dated',
@@ -66,6 +73,7 @@ function byTimeAlone(inputs: PlannedInputs): Dated | null {
     monthsAway: monthsBetween(today, leaveOn),
     noticeOn: noticeOn && noticeOn < today ? today : noticeOn,
     heldBy,
+    allowedFrom,
     savingsTarget: savingsTarget(inputs),
   };
 }
@@ -125,6 +133,6 @@ export function leapDateOf(inputs: PlannedInputs): LeapDate {
   return { kind: 'never', remedies };
 }
 
-/** Savings grow by the month, so when they set the date any day of that month will do. */
-export const suitsLeapDate = ({ leaveOn, heldBy }: Dated, leapDate: Day): boolean =>
-  monthsBetween(leaveOn, leapDate) === 0 && (heldBy === 'savings' || leapDate >= leaveOn);
+/** Savings grow by the month, so any day of that month will do that nothing else rules out. */
+export const suitsLeapDate = ({ leaveOn, allowedFrom }: Dated, leapDate: Day): boolean =>
+  monthsBetween(leaveOn, leapDate) === 0 && leapDate >= allowedFrom;

@@ -125,6 +125,14 @@ test.each([
   expect(gapText(assessLeap(inputsWith()).date, leapDate)).toContain(words);
 });
 
+test.each([
+  [{ notBefore: '2027-10-05' }, {}, '2027-10-01', 'too early'],
+  [{ notBefore: '2027-10-05' }, {}, '2027-10-05', 'on course'],
+  [{}, { savings: 16_600 }, '2027-04-01', 'too early'],
+])('with %j and %j, a leap date of %s is %s', (plan, figures, leapDate, words) => {
+  expect(gapText(assessLeap(inputsWith(plan, figures)).date, leapDate)).toContain(words);
+});
+
 describe('for anyone', () => {
   const amount = (most: number) => fc.nat(most * 100).map((cents) => cents / 100);
   const maybe = (given) => fc.oneof(fc.constant(null), given);
