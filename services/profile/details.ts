@@ -34,7 +34,9 @@ export async function saveProfile(details: ProfileDetails): Promise<Stored> {
     // A new leap date says that the leap is still to come.
     const leftOn = details.leapDate === current?.leapDate ? current.leftOn : undefined;
     const profile = { ...(current ?? blankProfile()), ...details, leftOn };
-    return salaryChanged ? { ...profile, figuresUpdatedAt: timestamp() } : profile;
+    // A new salary makes old savings no newer.
+    const isAllFresh = salaryChanged && profile.savings === null;
+    return isAllFresh ? { ...profile, figuresUpdatedAt: timestamp() } : profile;
   });
   return salaryChanged ? withSnapshot(saved) : saved;
 }

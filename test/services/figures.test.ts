@@ -113,6 +113,8 @@ describe('a won lead that pays monthly', () => {
     await win({ fee: 2000 });
     await saveSomeFigures({ monthlySalary: 7000 });
     expect(await stored(profileStore)).toMatchObject({ figuresUpdatedAt, monthlySalary: 7000 });
+    await saveProfile({ ...DETAILS, monthlySalary: 8000 });
+    expect(await stored(profileStore)).toMatchObject({ figuresUpdatedAt, monthlySalary: 8000 });
   });
 
   test.each([
