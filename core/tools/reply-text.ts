@@ -8,11 +8,13 @@ const RULE = /^(?:```\w*|-{3,}) *$/m;
 const OPENING = '["“]?(?:subject(?: line)? ?:|(?:hi|hello|hey|dear)\\b)';
 /** A sentence or two, and perhaps a rule, on the lines before the subject or the greeting. */
 const PREFACE = new RegExp(`^(?!${OPENING})[^]{0,240}?[:.!\\-\`] *\\n+(?=${OPENING})`, 'i');
-const ASSENT = /^(?:sure(?: thing)?|certainly|of course|absolutely|okay|no problem)[!,.]\s*/i;
+const ASSENT =
+  /^(?:sure(?: thing)?|certainly|of course|absolutely|okay|no problem)[!,.]\s*(?=["“]|(?:here|below|subject|hi|hello|hey|dear)\b)/i;
+/** It names the piece or ends its line, as "Here's the thing: you lose ten hours" does not. */
 const HANDING_OVER =
-  /^(?:here(?:['’]s| is| it is| you go)|below is)\b[^\n:]{0,160}?(?::|\b(?:draft|e-?mail|message|version|script)\b[^\n.:]*[.:\n])\s*/i;
+  /^(?:here(?:['’]s| is| it is| you go)|below is)\b(?::|[^\n:]{0,160}?(?::(?= *(?:[\n"“]|(?:subject|hi|hello|hey|dear)\b))|\b(?:draft|e-?mail|message|version|script|follow-up)\b[^\n.:]*[.:\n]))\s*/i;
 const AFTERWORD =
-  /\n\s*\n[(*]*(?:note:.*\b(?:replace|brackets|placeholders?)|this (?:draft|version)|(?:feel free to|remember to|be sure to|you can|just) (?:\w+ )?(?:adjust|tweak|edit|customi[sz]e|personali[sz]e|replace|fill in the)|(?:let me know if|would you like|want me to)\b.*\b(?:tweak\w*|tone|shorter|longer|more formal|more casual|another version|any (?:changes|edits|adjustments)))\b[^\n]*$/i;
+  /\n\s*\n[(*]*(?:note:.*\b(?:replace|brackets|placeholders?)|this (?:draft|version)|(?:feel free to|remember to|be sure to|you can|just) (?:\w+ )?(?:adjust|tweak|edit|customi[sz]e|personali[sz]e|replace|fill in the)|(?:let me know if|would you like|want me to)\b.*\b(?:tweak\w*|tone|(?:shorter|longer)(?! (?!or\b|one\b|version|draft)\w)|more formal|more casual|another version|any (?:changes|edits|adjustments)))\b[^\n]*$/i;
 
 const unquoted = (text: string) => text.trim().replace(/^["“]([^"“”]+)["”]$/, '$1');
 

@@ -4,11 +4,14 @@ import { sentencesOf } from '@/core/text/sentences';
 
 export type Seller = Pick<Profile, 'role' | 'idea' | 'country'>;
 
+/** After one of these, whoever quits or is employed is the customer: "I help people quit smoking". */
+const FOR_OTHERS = 'help|coach|teach|train|support|advis|guid|serv|people|self';
+
 const OWN_AFFAIRS = new RegExp(
   [
-    '\\bmy (?:(?:current|present|own|corporate|full.time|main) )?(?:job|employer|boss|salary|savings|runway|resignation|notice|9.to.5)\\b',
-    '\\b(?:my|a) (?:day job|side (?:hustle|business|gig))\\b|\\bfloor rate\\b|\\bmy (?:floor|minimum|lowest) (?:day )?(?:rate|price|fee)',
-    "\\bI(?:['’]\\w+)? (?:\\w+ ){0,3}(?:quit(?:ting)?|resign\\w*|employed|moonlight\\w*|full.time (?:at|for))\\b",
+    '\\bmy (?:(?:current|present|own|corporate|full.time|main) )?(?:job(?! (?:is|will be|would be) to\\b)|employer|boss|salary|savings|runway|resignation|notice|9.to.5)\\b',
+    '\\b(?:my|(?:as|is|it.s|I (?:\\w+ ){0,2}\\w+) a) side (?:hustle|business|gig)\\b|\\b(?:my|a) day job\\b|\\bfloor rate\\b|\\bmy (?:floor|minimum|lowest) (?:day )?(?:rate|price|fee)',
+    `\\bI(?:['’]\\w+)? (?:(?!${FOR_OTHERS})\\w+ ){0,3}(?:quit(?:ting)?|resign\\w*|employed|moonlight\\w*|full.time (?:at|for))\\b`,
   ].join('|'),
   'i',
 );

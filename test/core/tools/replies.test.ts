@@ -1,6 +1,7 @@
 import { nicheFormSchema } from '@/core/records/niche';
 import { fieldsReplaced, readSuggestions } from '@/core/tools/niche-suggestions';
 import { blanksIn, readDraftedMessage, readProspectLine } from '@/core/tools/reply-text';
+import { sellerFacts } from '@/core/tools/seller';
 
 const bakers = { who: 'Bakers', problem: 'No cash', whyPay: 'Fees', where: 'Markets, fairs' };
 const vets = { who: 'Vets', problem: 'No staff', whyPay: '', where: '' };
@@ -52,6 +53,25 @@ test.each([
   ['Hi Sam. I find savings in your job ads.', 'Hi Sam. I find savings in your job ads.'],
 ])('the draft in %j is ready to paste', (reply, message) => {
   expect(readDraftedMessage(reply)).toBe(message);
+});
+
+test.each([
+  'Of course, Sam. Tuesday works.',
+  'Here’s the thing: most dentists lose ten hours a month.',
+  'Hi Sam.\n\nWould you like a shorter call on Tuesday?',
+  'Hi Sam. My job is to close your books in three days.',
+  'Hi Sam. I help people quit smoking. I support self employed plumbers.',
+])('every word of the draft %j is kept', (message) => {
+  expect(readDraftedMessage(message)).toBe(message);
+});
+
+test.each([
+  ['I help people quit smoking', 'I help people quit smoking'],
+  ['Coaching for mums starting a side business', 'Coaching for mums starting a side business'],
+  ['Bookkeeping. I run it as a side business', 'Bookkeeping'],
+  ['I help bakers so I can quit', 'I help bakers'],
+])('of the idea %j, a tool is told %j', (idea, told) => {
+  expect(sellerFacts({ role: '', idea })['Business idea']).toBe(told);
 });
 
 test.each([
