@@ -1,10 +1,11 @@
 import { addDays, formatDay, type Day } from '@/core/days';
+import { beforeTax } from '@/core/figures/income';
 import { floorRate } from '@/core/figures/pricing';
 import type { MoneyWriter } from '@/core/figures/readiness-words';
 import { MAX_MONEY, sumMoney } from '@/core/money/amount';
-import { isOpenLead, LEAD_STAGE_NAMES } from '@/core/pipeline/stages';
+import { isOpenLead, LEAD_STAGE_NAMES, warmth } from '@/core/pipeline/stages';
 import type { Offer } from '@/core/records/offer';
-import { LEAD_STAGES, type Lead, type LeadStage } from '@/core/records/pipeline';
+import type { Lead, LeadStage } from '@/core/records/pipeline';
 import type { Profile, RateAssumptions } from '@/core/records/profile';
 import type { Workings } from '@/core/records/workings';
 import { countOf } from '@/core/text/counts';
@@ -37,7 +38,6 @@ const said = (...lines: unknown[]): Sum => ({
 
 const hoursOf = ({ clientHours }: SumInput) => clientHours && Math.ceil(clientHours * OVERRUN);
 
-const warmth = ({ stage }: Pick<Lead, 'stage'>) => LEAD_STAGES.indexOf(stage);
 const reached = (leads: readonly Lead[], stage: LeadStage) =>
   leads.filter((lead) => lead.stage !== 'lost' && warmth(lead) >= warmth({ stage })).length;
 
@@ -149,7 +149,7 @@ function hourlyPay({ jobFee, jobHours, jobCosts, offer, money }: SumInput): Sum 
 
 function bridge({ bridgeCost, assumed: { taxPct }, offer, money }: SumInput): Sum {
   if (!bridgeCost) return said();
-  const billed = Math.ceil((bridgeCost * 100) / (100 - taxPct));
+  const billed = beforeTax(bridgeCost, taxPct);
   return said(
     `To cover it you must bill ${money(billed)} more a month, with ${taxPct}% set aside for tax.`,
     offer?.price &&
@@ -157,12 +157,12 @@ function bridge({ bridgeCost, assumed: { taxPct }, offer, money }: SumInput): Su
   );
 }
 
-const listed = ({ leads }: SumInput) =>
+const onTheList = ({ leads }: SumInput) =>
   said(`You have ${countOf(leads.filter(isOpenLead).length, 'person', 'people')} on your list.`);
 
 /** By action id: the sum that the action needs, done from the records. The result comes first. */
 export const SUMS: Record<string, (input: SumInput) => Sum> = {
-  'list-people-to-learn-from': listed,
+  'list-people-to-learn-from': onTheList,
   'count-pay-and-benefits': ({ profile: { monthlySalary }, benefits, money }) =>
     said(
       monthlySalary &&
@@ -179,7 +179,7 @@ export const SUMS: Record<string, (input: SumInput) => Sum> = {
   'count-weekly-conversations': conversations,
   'plan-for-blockers': ({ profile: { blockers } }) =>
     said(blockers.length > 0 && 'The blockers that you named', ...blockers),
-  'build-warm-list': listed,
+  'build-warm-list': onTheList,
   'review-outreach-results': outreach,
   'choose-best-lead': ({ leads }) =>
     said(

@@ -1,7 +1,7 @@
 import { daysBetween, formatDay, type Day } from '@/core/days';
 import { verdictReason, verdictText, type MoneyWriter } from '@/core/figures/readiness-words';
 import { countOf } from '@/core/text/counts';
-import { clip, joined } from '@/core/text/lines';
+import { clip, joined, listed } from '@/core/text/lines';
 import { NUMBER_WORDS } from '@/core/text/number-words';
 
 import type { Leap } from './assess';
@@ -16,11 +16,6 @@ const NEEDED_NAMES: Record<NeededFigure, string> = {
 };
 
 export const monthText = (day: Day): string => formatDay(day, 'MMMM YYYY');
-
-function listed(parts: readonly unknown[]): string {
-  const given = parts.filter(Boolean);
-  return joined([given.slice(0, -1).join(', '), given.at(-1)], ' and ');
-}
 
 export function tallyText(conditions: readonly Condition[]): string {
   const met = conditions.filter((condition) => condition.met).length;

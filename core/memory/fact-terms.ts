@@ -1,9 +1,10 @@
 import { splitWords, termsOf } from '@/core/recall';
+import { NUMBER_WORDS } from '@/core/text/number-words';
 
 const NUMBERS = new Map(
-  'two three four five six seven eight nine ten eleven twelve'
-    .split(' ')
-    .map((word, at) => [word, String(at + 2)]),
+  [...NUMBER_WORDS]
+    .filter(([, value]) => value >= 2 && value <= 12)
+    .map(([word, value]) => [word, String(value)]),
 );
 
 /** How a model frames a note, which is no part of the fact. */

@@ -1,6 +1,8 @@
 import { addDays, daysBetween, localDay, type Day } from '@/core/days';
-import { LEAD_STAGES, type Lead, type LeadStage } from '@/core/records/pipeline';
+import type { Lead, LeadStage } from '@/core/records/pipeline';
 import { countOf } from '@/core/text/counts';
+
+import { warmth } from './stages';
 
 /** Days from entering a stage to the next contact. Won and lost leads are not chased. */
 const DAYS_TO_CHASE: Partial<Record<LeadStage, number>> = {
@@ -40,13 +42,12 @@ export interface DueLead {
 
 /** Whom to chase: the furthest along first, and within a stage the longest overdue. */
 export function dueLeads(leads: readonly Lead[], today: Day): DueLead[] {
-  const warmth = ({ lead }: DueLead) => LEAD_STAGES.indexOf(lead.stage);
   return leads
     .flatMap((lead) => {
       const dueOn = nextContactDay(lead);
       return dueOn && dueOn <= today ? [{ lead, dueOn, daysLate: daysBetween(dueOn, today) }] : [];
     })
-    .sort((a, b) => warmth(b) - warmth(a) || b.daysLate - a.daysLate);
+    .sort((a, b) => warmth(b.lead) - warmth(a.lead) || b.daysLate - a.daysLate);
 }
 
 export const dueText = (daysLate: number): string =>

@@ -24,6 +24,9 @@ export const groupByStage = (leads: readonly Lead[]): StageGroup[] =>
 
 export const isOpenLead = ({ stage }: Lead): boolean => stage !== 'won' && stage !== 'lost';
 
+/** Higher for a lead that is further along. */
+export const warmth = ({ stage }: Pick<Lead, 'stage'>): number => LEAD_STAGES.indexOf(stage);
+
 export const daysInStage = (lead: Lead, today: Day): number =>
   Math.max(0, daysBetween(localDay(lead.stageChangedAt), today));
 

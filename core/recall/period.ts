@@ -1,6 +1,7 @@
 import dayjs from 'dayjs';
 
 import { addDays, type Day } from '@/core/days';
+import { NUMBER_WORDS } from '@/core/text/number-words';
 
 /** The days that a question points at, both included. */
 export interface Period {
@@ -17,11 +18,10 @@ const NAMED_MONTH = new RegExp(
 const BEFORE_MAY = /^(in|of|last|early|late|mid|since|around|during|from|\d+)$/;
 const STILL_TO_COME = /^(next|until|till|til|by|coming|for)$/;
 
-const COUNTS = 'one two three four five six seven eight nine ten eleven twelve'.split(' ');
 const VAGUE_COUNTS: Record<string, number> = { a: 1, couple: 2, few: 3, several: 4 };
 const UNIT_DAYS: Record<string, number> = { day: 1, week: 7, fortnight: 14, month: 30, year: 365 };
 const AGO = new RegExp(
-  `\\b(\\d{1,2}|${[...COUNTS, ...Object.keys(VAGUE_COUNTS)].join('|')}) (?:of )?` +
+  `\\b(\\d{1,2}|${[...NUMBER_WORDS.keys(), ...Object.keys(VAGUE_COUNTS)].join('|')}) (?:of )?` +
     `(${Object.keys(UNIT_DAYS).join('|')})s? (?:ago|back)\\b`,
 );
 
@@ -74,7 +74,7 @@ function timeAgo(text: string, today: Day): Period | undefined {
   const [, count, unit] = AGO.exec(text) ?? [];
   if (!count || !unit) return undefined;
   const unitDays = UNIT_DAYS[unit] ?? 1;
-  const days = unitDays * (VAGUE_COUNTS[count] ?? (Number(count) || COUNTS.indexOf(count) + 1));
+  const days = unitDays * (VAGUE_COUNTS[count] ?? NUMBER_WORDS.get(count) ?? Number(count));
   return around(addDays(today, -days), Math.ceil(Math.max(unitDays / 2, days / 3)));
 }
 

@@ -5,7 +5,7 @@ import { activeDaysOf } from '@/core/momentum/streak';
 import { dueLeads } from '@/core/pipeline/follow-up';
 import type { ActivityDay } from '@/core/records/journey';
 import { countOf } from '@/core/text/counts';
-import { joined } from '@/core/text/lines';
+import { joined, listed } from '@/core/text/lines';
 
 import { eventsAfter, type ClientFile } from './client-file';
 import { hasOpenStep } from './next-step';
@@ -46,7 +46,7 @@ export function weekVerdict({ active, target }: Week): string {
 export function leadsVerdict({ wins }: Week, { leads, today }: ClientFile): string {
   if (leads.length === 0) return 'None yet. One name in Pipeline is enough to begin.';
   const due = dueLeads(leads, today).length;
-  const won = wins.length > 0 && `You won ${wins.map(({ name }) => name).join(' and ')}.`;
+  const won = wins.length > 0 && `You won ${listed(wins.map(({ name }) => name))}.`;
   const waiting = due ? countOf(due, 'person is', 'people are') : 'Nobody is';
   return joined([won, `${waiting} waiting to hear from you.`], ' ');
 }

@@ -11,3 +11,9 @@ export function clip(text: string, most: number): string {
 
 export const joined = (parts: readonly unknown[], between: string): string =>
   parts.filter(Boolean).join(between);
+
+/** "Ana, Ben and Cleo". */
+export function listed(parts: readonly unknown[]): string {
+  const given = parts.filter(Boolean);
+  return joined([given.slice(0, -1).join(', '), given.at(-1)], ' and ');
+}
