@@ -7,13 +7,7 @@ import { DateField } from '@/components/ui/date-field';
 import { ListRow } from '@/components/ui/list-row';
 import { Sheet } from '@/components/ui/sheet';
 import { TextField } from '@/components/ui/text-field';
-import {
-  choicesFor,
-  problemWith,
-  targetOf,
-  withId,
-  type Changeable,
-} from '@/core/changes/standing';
+import { choicesFor, problemWith, targetOf, withId, type Changeable } from '@/core/changes/targets';
 import { wordsFor } from '@/core/changes/words';
 import { LEAD_STAGE_NAMES } from '@/core/pipeline/stages';
 import type { Change, Chip } from '@/core/records/change';

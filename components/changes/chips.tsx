@@ -4,7 +4,7 @@ import type { IconName } from '@/components/ui/icon';
 import { Notice } from '@/components/ui/notice';
 import { Section } from '@/components/ui/section';
 import { Stack } from '@/components/ui/stack';
-import type { Changeable } from '@/core/changes/standing';
+import type { Changeable } from '@/core/changes/targets';
 import { wordsFor } from '@/core/changes/words';
 import { chipsShown } from '@/core/coach/thread';
 import type { Change, Chip } from '@/core/records/change';

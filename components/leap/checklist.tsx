@@ -19,7 +19,7 @@ const NOT_YET = { name: 'hourglass-outline', tone: 'streak' } as const;
 
 function ConditionRow({ condition }: { condition: Condition }) {
   const { id, kind, met } = condition;
-  const { text, standing } = conditionWords(condition, useMoney());
+  const { text, soFar } = conditionWords(condition, useMoney());
   return (
     <Stack row gap="xs">
       <Stack align="center" style={styles.mark}>
@@ -33,7 +33,7 @@ function ConditionRow({ condition }: { condition: Condition }) {
         <Text variant="label">{text}</Text>
         {kind !== 'other' && (
           <Text variant="note" color="quiet">
-            {joined([met ? 'Met' : 'Not yet', standing], ' · ')}
+            {joined([met ? 'Met' : 'Not yet', soFar], ' · ')}
           </Text>
         )}
       </Stack>

@@ -8,7 +8,7 @@ import { useSessionNotes } from '@/hooks/memory/use-session-notes';
 
 import { OlderNote, spokenNote } from './older-note';
 
-function Standing({ note: { offered, source } }: { note: Note }) {
+function KeptTag({ note: { offered, source } }: { note: Note }) {
   if (!offered) return <Tag tone="progress" icon="checkmark" label="Kept" />;
   const isUnsupported = source.kind === 'session' && source.messageIds.length === 0;
   return isUnsupported ? (
@@ -35,7 +35,7 @@ export function SessionNotes({ sessionId }: { sessionId: string }) {
             <Stack row gap="snug">
               <Stack fill gap="xs" align="flex-start">
                 <Text variant="small">{note.text}</Text>
-                <Standing note={note} />
+                <KeptTag note={note} />
               </Stack>
               <Button
                 kind="outline"

@@ -3,7 +3,7 @@ import type { Change, Figure } from '@/core/records/change';
 import type { LeadStage } from '@/core/records/pipeline';
 import { hasOpenStep } from '@/core/sessions/next-step';
 
-import type { Changeable } from './standing';
+import type { Changeable } from './targets';
 
 // These cues order the chips and choose what a small model is asked. They never fill a chip in.
 const STAGE_CUES: Partial<Record<LeadStage, RegExp>> = {

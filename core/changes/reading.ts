@@ -16,7 +16,7 @@ import { findInJson, type CoachContext } from '@/packages/contracts';
 
 import { ownWords } from './mentions';
 import { leadsMeant } from './spot';
-import { choicesFor, figureIn, problemWith, targetOf, withId, type Changeable } from './standing';
+import { choicesFor, figureIn, problemWith, targetOf, withId, type Changeable } from './targets';
 
 type Said = Pick<ChatMessage, 'text' | 'about'>;
 

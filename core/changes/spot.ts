@@ -16,7 +16,7 @@ import { isQuestion, sentencesOf } from '@/core/text/sentences';
 
 import { figureHunch, stageHunch, termsShared, timesApart } from './hunches';
 import { namesIn, ownWords } from './mentions';
-import { choicesFor, figureIn, type Changeable } from './standing';
+import { choicesFor, figureIn, type Changeable } from './targets';
 
 // Read against a sentence's bare words. A wrong match only adds or withholds a quiet chip.
 const SIGNS = {

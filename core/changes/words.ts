@@ -7,7 +7,7 @@ import type { Change, Figure } from '@/core/records/change';
 import type { ChatMessage } from '@/core/records/coach';
 import { clip } from '@/core/text/lines';
 
-import { figureIn, withId, type Changeable } from './standing';
+import { figureIn, withId, type Changeable } from './targets';
 
 export const FIGURE_NAMES: Record<Figure, string> = {
   savings: 'Savings',

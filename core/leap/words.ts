@@ -36,9 +36,9 @@ export function verdictHeading(
 
 /** A condition as the user set it, and where it stands now. */
 export function conditionWords(condition: Condition, money: MoneyWriter) {
-  if (condition.kind === 'other') return { text: condition.text, standing: null };
+  if (condition.kind === 'other') return { text: condition.text, soFar: null };
   if (condition.kind === 'notBefore') {
-    return { text: `Not before ${formatDay(condition.day)}`, standing: null };
+    return { text: `Not before ${formatDay(condition.day)}`, soFar: null };
   }
   const { kind, target, actual } = condition;
   const text = {
@@ -47,12 +47,12 @@ export function conditionWords(condition: Condition, money: MoneyWriter) {
     leastSavings: `${money(target)} saved`,
     savingsFloor: `Savings stay above ${money(target)}`,
   }[kind];
-  if (actual === null) return { text, standing: 'Needs your figures' };
+  if (actual === null) return { text, soFar: 'Needs your figures' };
   if (kind !== 'savingsFloor') {
-    return { text, standing: `${kind === 'leastClients' ? actual : money(actual)} now` };
+    return { text, soFar: `${kind === 'leastClients' ? actual : money(actual)} now` };
   }
   const left = actual < 0 ? 'They would run out within' : `${money(actual)} would be left after`;
-  return { text, standing: `${left} your safety months` };
+  return { text, soFar: `${left} your safety months` };
 }
 
 function remedyText(remedy: Remedy, money: MoneyWriter): string {

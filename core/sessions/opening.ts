@@ -85,7 +85,7 @@ function lastStep(last: Session, today: Day): Topic | undefined {
   return [3, '', 'How is your step going?'];
 }
 
-function standingTopics({ rocks, profile, journey }: ClientFile): Topic[] {
+function ongoingTopics({ rocks, profile, journey }: ClientFile): Topic[] {
   const action = journey.currentAction;
   return [
     ...rocks
@@ -128,7 +128,7 @@ export function openingWords(file: ClientFile): string {
     lastStep(last, today),
     dateInSight(file, lastDay),
     leadToChase(file),
-    ...standingTopics(file),
+    ...ongoingTopics(file),
   ]);
   const said = topics.filter(([, remark]) => remark).slice(0, 3);
   const main = topics

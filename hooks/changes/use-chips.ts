@@ -1,7 +1,7 @@
 import { useState } from 'react';
 import { Keyboard } from 'react-native';
 
-import { choicesFor, isStillOpen, withId, type Changeable } from '@/core/changes/standing';
+import { choicesFor, isStillOpen, withId, type Changeable } from '@/core/changes/targets';
 import { wordsFor } from '@/core/changes/words';
 import { MOST_CARDS } from '@/core/records/card';
 import type { Change, Chip } from '@/core/records/change';

@@ -13,19 +13,19 @@ import { useRecentSessions } from './use-next-step';
 
 export function useClientFile(): { file: ClientFile; status: LoadStatus } {
   const sessions = useRecentSessions();
-  const standing = useJourney();
+  const survey = useJourney();
   const leads = useRecords(leadStore);
   const payments = useRecords(paymentStore);
   const rocks = useRecords(rockStore);
   const today = useToday();
-  const unready = [sessions, standing, leads, payments, rocks].find(
+  const unready = [sessions, survey, leads, payments, rocks].find(
     ({ status }) => status !== 'ready',
   );
   const file = {
     today,
     profile: useProfile(),
     sessions: sessions.records,
-    journey: standing.journey,
+    journey: survey.journey,
     moduleStates: useRecords(moduleStateStore).records,
     leads: leads.records,
     payments: payments.records,

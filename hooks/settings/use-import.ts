@@ -7,7 +7,7 @@ import { gatherBackup } from '@/services/backup/gather';
 import { importData } from '@/services/backup/import';
 import { summarise, workNotIn, type DataSummary } from '@/services/backup/summary';
 import { chooseBackup, type ChosenBackup } from '@/services/backup/transfer';
-import { between } from '@/services/pace';
+import { between } from '@/services/pacer';
 import { STORAGE_MESSAGES } from '@/services/storage/failure';
 
 export interface ImportPreview extends ChosenBackup {

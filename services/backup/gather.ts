@@ -4,7 +4,7 @@ import { salvagePage } from '@/core/backup/salvage';
 import { decodeJson } from '@/core/json';
 import { succeed } from '@/core/result';
 import { timestamp } from '@/services/clock';
-import { createPacer, type OnProgress } from '@/services/pace';
+import { createPacer, type OnProgress } from '@/services/pacer';
 import { preferencesStore, profileStore } from '@/services/records/profile';
 import { storage } from '@/services/storage';
 import type { DocumentSpec } from '@/services/storage/documents';

@@ -9,7 +9,7 @@ import { momentField } from '@/core/records/fields';
 import { preferencesSchema, profileSchema } from '@/core/records/profile';
 import { fail, succeed, type Result } from '@/core/result';
 import { withThousands } from '@/core/text/counts';
-import { createPacer, type OnProgress } from '@/services/pace';
+import { createPacer, type OnProgress } from '@/services/pacer';
 import { allowanceStore } from '@/services/records/coach';
 import { storage } from '@/services/storage';
 import type { Stored } from '@/services/storage/failure';

@@ -2,7 +2,7 @@ import { backupFileName, backupText } from '@/core/backup/format';
 import { IMPORT_PROBLEMS, MAX_IMPORT_MB } from '@/core/backup/problems';
 import { fail, succeed, type Result } from '@/core/result';
 import { today } from '@/services/clock';
-import { createPacer, type OnProgress } from '@/services/pace';
+import { createPacer, type OnProgress } from '@/services/pacer';
 import { storage } from '@/services/storage';
 import { attempt, type Stored } from '@/services/storage/failure';
 

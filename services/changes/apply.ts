@@ -5,7 +5,7 @@ import {
   targetOf,
   withId,
   type Changeable,
-} from '@/core/changes/standing';
+} from '@/core/changes/targets';
 import { recentSessions } from '@/core/memory/visible';
 import type { Change, Chip, Figure } from '@/core/records/change';
 import type { ChatMessage } from '@/core/records/coach';

@@ -5,7 +5,7 @@ import { hunchFor } from '@/core/changes/hunches';
 import { ownWords } from '@/core/changes/mentions';
 import { changesRequest, isSound, questionAbout, readChanges } from '@/core/changes/reading';
 import { spotChanges, type Spotted } from '@/core/changes/spot';
-import { chipFor, type Changeable } from '@/core/changes/standing';
+import { chipFor, type Changeable } from '@/core/changes/targets';
 import { jobOf } from '@/core/coach/job';
 import { MOST_CARDS } from '@/core/records/card';
 import type { Change, Chip } from '@/core/records/change';

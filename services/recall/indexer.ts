@@ -1,6 +1,6 @@
 import type { RecallSource, WordIndex } from '@/core/recall';
 import { addRun, removeSource, revisionsIn, runOffsets } from '@/core/recall/word-index';
-import { createPacer } from '@/services/pace';
+import { createPacer } from '@/services/pacer';
 import { createQueue } from '@/services/queue';
 import { listSources, type ListedSource, type Listing } from '@/services/recall/sources';
 import { loadStoredIndex, type StoredIndex } from '@/services/recall/stored-index';

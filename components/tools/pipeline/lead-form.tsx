@@ -5,14 +5,14 @@ import { LeadWritings } from '@/components/writings/writing-links';
 import type { Lead } from '@/core/records/pipeline';
 import { useLeadForm } from '@/hooks/pipeline/use-lead-form';
 
-import { LeadStanding } from './lead-standing';
+import { LeadProgress } from './lead-progress';
 import { Payments } from './payments';
 
 export function LeadForm({ lead }: { lead: Lead | undefined }) {
   const { draft, control, onDelete } = useLeadForm(lead);
   return (
     <FormScreen title={lead ? 'Edit lead' : 'New lead'} draft={draft} onDelete={onDelete}>
-      {lead && <LeadStanding lead={lead} />}
+      {lead && <LeadProgress lead={lead} />}
       {lead && <LeadWritings lead={lead} />}
       {lead && <Payments lead={lead} />}
       {lead && <AskAbout kind="lead" id={lead.id} />}

@@ -35,7 +35,7 @@ function FollowUpSheet({ lead, onClose }: { lead: Lead; onClose(): void }) {
 }
 
 /** Where a saved lead stands, and what to do about it next. */
-export function LeadStanding({ lead }: { lead: Lead }) {
+export function LeadProgress({ lead }: { lead: Lead }) {
   const [sheet, setSheet] = useState<'stage' | 'fee' | 'contact'>();
   const close = () => setSheet(undefined);
   const client = useLeadIncome(lead.id);
