@@ -4,7 +4,7 @@ import { View } from 'react-native';
 import { Stack } from '@/components/ui/stack';
 import { useTextScale } from '@/hooks/ui/use-text-scale';
 
-const NARROWEST_FIELD = 128;
+const NARROWEST_FIELD = 140;
 
 /** Two short fields side by side, or one above the other when the text is large. */
 export function FieldPair({ children }: { children: ReactNode }) {

@@ -1,9 +1,11 @@
 import { Button } from '@/components/ui/button';
 import { Card, Rule } from '@/components/ui/card';
+import { Notice } from '@/components/ui/notice';
 import { Stack } from '@/components/ui/stack';
 import { Tag } from '@/components/ui/tag';
 import { Text } from '@/components/ui/text';
 import type { Note } from '@/core/records/memory';
+import { countOf } from '@/core/text/counts';
 import { useSessionNotes } from '@/hooks/memory/use-session-notes';
 
 import { OlderNote, spokenNote } from './older-note';
@@ -50,5 +52,19 @@ export function SessionNotes({ sessionId }: { sessionId: string }) {
         );
       })}
     </Card>
+  );
+}
+
+/** For the foot of an ending, from where the notes may have scrolled out of sight. */
+export function ReplacedNotice({ sessionId }: { sessionId: string }) {
+  const { length } = useSessionNotes(sessionId).rows.filter(
+    ({ note, older }) => older && note.replaces && !note.offered,
+  );
+  if (length === 0) return null;
+  return (
+    <Notice
+      icon="swap-vertical"
+      text={`This session’s notes replace ${countOf(length, 'older note')}. Scroll up to check.`}
+    />
   );
 }

@@ -1,6 +1,6 @@
 import { ChangesLeft } from '@/components/changes/chips';
 import { ThinkingDots } from '@/components/coach/thinking-dots';
-import { SessionNotes } from '@/components/memory/session-notes';
+import { ReplacedNotice, SessionNotes } from '@/components/memory/session-notes';
 import { Card } from '@/components/ui/card';
 import { Stack } from '@/components/ui/stack';
 import { Text } from '@/components/ui/text';
@@ -44,6 +44,7 @@ function Outcome({ session, messages }: Conversation) {
       {/* The thread rests at its end, so the step comes last and is always in view. */}
       <EndingCard session={session} />
       {offersSharper && <SharperStep session={session} messages={messages} />}
+      <ReplacedNotice sessionId={session.id} />
     </Stack>
   );
 }

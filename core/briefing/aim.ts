@@ -1,14 +1,12 @@
 import { AIMS } from '@/content/prompts/aims';
-import { PLAN_CHANCE } from '@/core/cards/choose';
+import { mayBeAPlan } from '@/core/cards/choose';
 import { statesALimit } from '@/core/cards/quotes';
 import type { Sense } from '@/core/cards/sense';
 import type { ShownCard } from '@/core/cards/show';
 
 /** The request's `aim`, which follows from the first card. */
-export function aimOf(
-  { job, isSmallTalk, chances }: Sense,
-  [first]: readonly ShownCard[],
-): string | undefined {
+export function aimOf(sense: Sense, [first]: readonly ShownCard[]): string | undefined {
+  const { job, isSmallTalk, chances } = sense;
   if (job !== 'turn') return undefined;
   if (!first) return isSmallTalk ? AIMS.chat : undefined;
   const { kind } = first.card;
@@ -16,7 +14,5 @@ export function aimOf(
   if (kind === 'guide') return AIMS.guide;
   if (kind !== 'quote' && kind !== 'note') return AIMS.figure;
   if (chances.memory >= Math.max(chances.plan, chances.advice, chances.news)) return AIMS.recall;
-  return chances.plan >= PLAN_CHANCE && statesALimit(first.lines.join(' '))
-    ? AIMS.clash
-    : undefined;
+  return mayBeAPlan(sense) && statesALimit(first.lines.join(' ')) ? AIMS.clash : undefined;
 }

@@ -20,8 +20,10 @@ export interface Found {
   table: WordTable | null;
 }
 
-/** From this chance that a message is a plan, a limit that it touches comes first. */
-export const PLAN_CHANCE = 0.12;
+/** A limit that a plan touches comes first. */
+export const mayBeAPlan = ({ chances, text }: Sense) =>
+  chances.plan >= 0.12 || /^\W*(?:should|shall) (?:i|we)\b/i.test(text);
+
 /** The share of a question's words that one quote must hold for it to count as the answer. */
 const ANSWERED = 0.7;
 /** The least chance for a quote: when the message plainly calls for one, when not, and beside the best. */
@@ -59,8 +61,12 @@ function subjectCards(subject: Subject, sense: Sense, known: Known): Card[] {
   return id ? recordCard({ kind: subject, id }) : [{ kind: 'no-record' }];
 }
 
-function quotesFor({ text, chances }: Sense, { candidates, table }: Found): RankedQuote[] {
-  const wants = { past: chances.memory + chances['leap-date'] / 2, plan: chances.plan };
+function quotesFor(sense: Sense, { candidates, table }: Found): RankedQuote[] {
+  const { text, chances } = sense;
+  const wants = {
+    past: chances.memory + chances['leap-date'] / 2,
+    plan: Math.max(chances.plan, mayBeAPlan(sense) ? 0.2 : 0),
+  };
   const ranked = rankQuotes(text, candidates, wants, table).slice(0, MOST_CARDS);
   const best = ranked[0]?.chance ?? 0;
   const least = WORTH_QUOTING[wants.past + wants.plan >= 0.4 ? 'calledFor' : 'otherwise'];
@@ -88,7 +94,7 @@ export function chooseCards(sense: Sense, known: Known, found: Found): Card[] {
   const bySubject = sense.subjects.flatMap((subject) => subjectCards(subject, sense, known));
   const quotes = quotesFor(sense, found);
   const [best] = quotes;
-  const isPlan = chances.plan >= PLAN_CHANCE;
+  const isPlan = mayBeAPlan(sense);
   const recalls = chances.memory >= (bySubject.length > 0 ? 0.3 : 0.15);
   const isMissing = ASKS_WHAT_WAS_SAID.test(splitWords(text).join(' '))
     ? quotes.every(({ covered, chance }) => covered < ANSWERED && chance < 0.6)

@@ -22,13 +22,14 @@ import type { FigureTopic } from '@/core/records/card';
 import type { Lead } from '@/core/records/pipeline';
 import { hasOpenStep } from '@/core/sessions/next-step';
 import { countOf } from '@/core/text/counts';
-import { joined } from '@/core/text/lines';
+import { clip, joined } from '@/core/text/lines';
 import { quarterName } from '@/core/tools/quarters';
 
 import { entry, moneyOf, RECENT_CALLS, type Entry, type Known } from './known';
 import { callTitle, leadTitle, marksOf, priceText, rockStatus, stageText } from './records';
 
 const MOST_LISTED = 3;
+const FEEDBACK_CHARS = 170;
 const MOST_ROCKS = 8;
 
 const UNREADABLE = entry('Not available', [`That part of your records ${UNREAD}.`]);
@@ -184,30 +185,29 @@ function pipeline(known: Known): Entry {
   ]);
 }
 
-const calls = ({ calls: runs }: Known) =>
-  from(
-    runs,
-    'Your practice calls',
-    `You have not finished a call in the ${TOOLS.simulator.name} yet.`,
-    (all) => {
-      const marks = all
-        .slice(-RECENT_CALLS)
-        .flatMap(marksOf)
-        .sort((a, b) => a.mark - b.mark);
-      return [
-        `Weakest: ${marks[0]?.text}. Strongest: ${marks.at(-1)?.text}.`,
-        ...all
-          .slice(-2)
-          .reverse()
-          .map(
-            (run) =>
-              `${callTitle(run)}: ${marksOf(run)
-                .map(({ skill, mark }) => `${skill} ${mark}`)
-                .join(', ')}.`,
-          ),
-      ];
-    },
-  );
+function calls({ calls: runs }: Known): Entry {
+  const none = `You have not finished a call in the ${TOOLS.simulator.name} yet.`;
+  return from(runs, 'Your practice calls', none, (all) => {
+    const marks = all
+      .slice(-RECENT_CALLS)
+      .flatMap(marksOf)
+      .sort((a, b) => a.mark - b.mark);
+    const newest = all.slice(-2).reverse();
+    return [
+      `Weakest: ${marks[0]?.text}. Strongest: ${marks.at(-1)?.text}.`,
+      ...newest.map((run) => {
+        const scores = marksOf(run).map(({ skill, mark }) => `${skill} ${mark}`);
+        return joined(
+          [
+            `${callTitle(run)}: ${scores.join(', ')}.`,
+            !run.feedbackFlagged && clip(run.feedback, FEEDBACK_CHARS),
+          ],
+          ' ',
+        );
+      }),
+    ];
+  });
+}
 
 const rocks = ({ rocks: saved }: Known) =>
   from(saved, 'Your rocks', `You have set none in ${TOOLS.rocks.name} yet.`, (all) =>

@@ -32,7 +32,7 @@ export interface Sense extends Pick<Asked, 'text' | 'about'> {
 }
 
 const ANSWERABLE = SUBJECTS.slice(0, SUBJECTS.indexOf('memory'));
-const LEAST_CHANCE = { whole: 0.27, part: 0.6 };
+const LEAST_CHANCE = { question: 0.27, remark: 0.4, part: 0.6 };
 const MOST_PARTS = 4;
 
 /** "Am I ready, and what should I charge?" has two subjects, so each question is also read alone. */
@@ -56,7 +56,12 @@ export function subjectsOf(text: string, whole: Chances, table: WordTable | null
     parts.length < 2
       ? []
       : parts.flatMap((part) => from(subjectChances(part, table), LEAST_CHANCE.part));
-  return [...new Set([...ofParts, ...from(whole, LEAST_CHANCE.whole)])];
+  return [
+    ...new Set([
+      ...ofParts,
+      ...from(whole, LEAST_CHANCE[isQuestion(text) ? 'question' : 'remark']),
+    ]),
+  ];
 }
 
 function offerMeant(text: string, offers: readonly Offer[], about?: RecordRef): Offer | undefined {

@@ -26,6 +26,14 @@ function readWeights(): Weights {
   return weights;
 }
 
+/** Of the known words one slip away, the one that says most. */
+function respelt(word: string, weights: Weights): string | undefined {
+  const strength = (term: string) => Math.max(...(weights.get(term) ?? []));
+  return respellingsOf(word)
+    .filter((term) => weights.has(term))
+    .sort((a, b) => strength(b) - strength(a))[0];
+}
+
 let loaded: Weights | undefined;
 
 /** How likely each subject is. A word that no example uses counts through the nearest that do. */
@@ -37,14 +45,7 @@ export function subjectChances(text: string, table: WordTable | null): Chances {
     !weights.has(termOf(word)) && !isStopWord(word) && !/[^a-z]/.test(word);
   const mayBeSlip = (word: string) =>
     isNew(word) && word.length >= SHORTEST_RESPELT && !table?.weightOf(termOf(word));
-  const words = typed.map(
-    (word) =>
-      (mayBeSlip(word) &&
-        respellingsOf(word)
-          .filter((one) => weights.has(one))
-          .sort((a, b) => b.length - a.length)[0]) ||
-      word,
-  );
+  const words = typed.map((word) => (mayBeSlip(word) && respelt(word, weights)) || word);
   const signs = signsOf(words);
   for (const word of new Set(words.filter(isNew))) {
     const near = table?.neighboursOf(termOf(word), NEIGHBOURS.read) ?? [];

@@ -22,6 +22,9 @@ const NOT_MONEY_AFTER =
   /^(?:[a-oq-z]|p(?!c?m\b)|[:/-]\d| ?(?:%|per ?cent|am\b|(?:second|min|minute|hour|hr|day|week|month|year|word|mile|km|people|staff|employee|client|customer|lead|email|message|call|follower|page|unit)s?\b))/;
 const BEFORE_A_YEAR =
   /\b(?:in|by|since|until|till|before|end of|early|late|mid|spring|summer|autumn|winter|q\d|(?:jan|feb|mar|apr|may|jun|jul|aug|sep|oct|nov|dec)[a-z]*(?: \d\d?(?:st|nd|rd|th)?,?)?) $/;
+/** "A grand a month" is money, and "a grand day" is not. */
+const MONEY_AFTER_A =
+  /^(?:\W*$|[.,!?]| (?:a|per|each|every|more|less|extra|in|off|on|saved|for|now|quid|bucks|dollars|pounds|euros?)\b)/;
 /** A smaller number with no sign of money is far more often a count or a day. */
 const LEAST_BARE_AMOUNT = 50;
 
@@ -49,7 +52,10 @@ export function amountsIn(message: string, locale: string): AmountMention[] {
       if (!amount) return [];
       if (sign || unit) return { amount, before, after };
       const isYear = /^20[2-4]\d$/.test(whole) && BEFORE_A_YEAR.test(before);
+      const isIdiom =
+        whole.startsWith('a ') && (!MONEY_AFTER_A.test(after) || /(?:thanks|of) $/.test(before));
       const isOther =
+        isIdiom ||
         isYear ||
         amount < LEAST_BARE_AMOUNT ||
         NOT_MONEY_AFTER.test(after) ||

@@ -56,6 +56,13 @@ export function readsAsDate(text: string, tokens: readonly Token[], at: number):
   const leadIn = [...before].reverse().join(' ');
   if (/(?:^| )\d\d?(?: (?:st|nd|rd|th))?(?: of)?$/.test(leadIn)) return true;
   if (WHAT_PEOPLE_DO.has(after[0] ?? '') || after[0] === 's') return false;
+  const rest = text.slice(tokens[at]?.end, (tokens[at]?.end ?? 0) + 24);
+  if (
+    /^ \d\d? ?(?:x|%|more|times|(?:minute|hour|day|week|month|email|message|question|option)s?)(?![a-z])/.test(
+      rest,
+    )
+  )
+    return false;
   return (
     BEFORE_A_MONTH.has(before[0] ?? '') ||
     /^(?:[12]?\d|3[01]|20\d\d)$/.test(after[0] ?? '') ||

@@ -7,7 +7,7 @@ import { FAIR_MATCH } from '@/core/recall/types';
 import { buildIndex, type WordIndex } from '@/core/recall/word-index';
 import type { WordTable } from '@/core/recall/word-table';
 import { splitWords } from '@/core/recall/words';
-import { isQuestion, sentencesOf } from '@/core/text/sentences';
+import { isQuestion } from '@/core/text/sentences';
 
 export interface SearchableNote {
   id: string;
@@ -39,8 +39,6 @@ const SECOND_OPINION = 0.35;
 const TEACHES = { question: 1, body: 0.2, cue: 2 };
 /** Small talk shares a word or two with some note, but seldom raises its topic. */
 const UNCUED_SHARE = 0.65;
-const ASKS =
-  /\?|\b(what|when|where|which|who|why|how)s?\b|^(is|are|do|does|would|will)\b|\b(should|can|do|am|is) (i|it)\b/i;
 /** The guide has little to add to a question about what was said before. */
 const ASKS_MEMORY =
   /\b(((what|who|which|how \w+)( \w+){0,3}|when) (did|was|were)|remind me|did i (ever|say|tell|mention))\b/;
@@ -99,7 +97,7 @@ export function searchGuide<Note extends SearchableNote>(
   const fullScore = FULL_SCORE[asksMemory ? 'memory' : 'advice'];
   const weight = Math.min(asked, Math.sqrt(asked));
 
-  const asks = options.unfinished || ASKS.test(question);
+  const asks = options.unfinished || isQuestion(question);
   // With no cue, matching every word of "go on" proves nothing.
   const uncuedWeight = Math.max(weight, 1) / (asks ? 1 : UNCUED_SHARE);
   const cued = topicsCued(words);

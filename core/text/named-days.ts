@@ -53,7 +53,7 @@ export function dateIn(sentence: string, today: Day, locale = ''): Day | undefin
   const [, ...iso] = /\b(20\d\d)-(\d\d)-(\d\d)\b/.exec(text) ?? [];
   const [, one, other, slashYear] =
     /\b(\d\d?)(?:\/|\.(?=\d\d?\.20))(\d\d?)(?:[/.](?:20)?(\d\d))?\b/.exec(text) ?? [];
-  const isMonthFirst = Number(other) > 12 || (locale.endsWith('US') && Number(one) <= 12);
+  const isMonthFirst = Number(other) > 12 || (locale.includes('-US') && Number(one) <= 12);
   const slashed = [slashYear && `20${slashYear}`, ...(isMonthFirst ? [one, other] : [other, one])];
   const parts = named ? [year, named, dayFirst ?? dayLast ?? 1] : iso.length > 0 ? iso : slashed;
   const [givenYear, month = 0, date = 0] = parts.map(Number);

@@ -1,6 +1,5 @@
+import { withoutOwnAffairs } from '@/core/text/own-affairs';
 import { withinWords } from '@/packages/contracts/wording';
-
-import { withoutOwnAffairs } from './seller';
 
 const PROSPECT_WORDS = 120;
 

@@ -1,7 +1,7 @@
 import { useState } from 'react';
 
 import type { Lead } from '@/core/records/pipeline';
-import { withoutOwnAffairs } from '@/core/tools/seller';
+import { withoutOwnAffairs } from '@/core/text/own-affairs';
 import type { OutlineParts } from '@/core/writings/outlines';
 import { useAnswers } from '@/hooks/journey/use-answers';
 import { useMoney, useProfile } from '@/hooks/profile/use-profile';

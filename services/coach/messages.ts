@@ -119,10 +119,10 @@ function converse(store: () => Promise<Stored<ChatMessage>>): Promise<WorkResult
   });
 }
 
-type Asking = Pick<ChatMessage, 'text' | 'actionId' | 'about' | 'chips' | 'replaced'>;
+type Asking = Pick<ChatMessage, 'text' | 'actionId' | 'about' | 'chips' | 'replaced' | 'care'>;
 
 async function storeAsked(
-  { actionId, about, chips, replaced, ...typed }: Asking,
+  { actionId, about, chips, replaced, care, ...typed }: Asking,
   inPlaceOf?: string,
 ): Promise<Stored<ChatMessage>> {
   const text = typed.text.trim();
@@ -140,7 +140,7 @@ async function storeAsked(
     about,
     chips,
     replaced,
-    care: needsCare(text) || undefined,
+    care: care || needsCare(text) || undefined,
   };
   return storeMessage(message, inPlaceOf);
 }
@@ -175,7 +175,10 @@ export function editMessage(
     if (!old) return fail('missing');
     const chips = old.chips?.filter(({ state }) => state === 'applied');
     const replaced = exchange.length > 1 ? exchange : (old.replaced ?? exchange);
-    const stored = await storeAsked({ ...old, text, chips, replaced }, old.id);
+    const stored = await storeAsked(
+      { ...old, text, chips, replaced, care: old.care && text === old.text },
+      old.id,
+    );
     if (!stored.ok) return stored;
     onStored?.(stored.value);
     await removeEach(exchange);

@@ -10,7 +10,7 @@ import { leapDateRule } from '@/core/records/profile-form';
 
 /** A process has one time zone, so each zone gets its own. */
 function inZone(zone, expression) {
-  const script = `const rules = { ...require('./core/days'), ...require('./core/streak'), ...require('./core/countdown') };
+  const script = `const rules = { ...require('./core/days'), ...require('./core/momentum/streak'), ...require('./core/figures/countdown') };
     console.log(JSON.stringify(${expression}))`;
   const env = { ...process.env, TZ: zone };
   return JSON.parse(

@@ -173,6 +173,8 @@ test.each([
   ['costs of 2030 a month by June 2027', [2030]],
   ['at 10:30 on the 18th, for 90 days, 120 emails, 75% and my 401k', []],
   ['on 2027-03-12', []],
+  ['a grand day, thanks a million', []],
+  ['what if I saved a grand a month', [1000]],
 ])('the amounts in %j are %j', (message, amounts) => {
   expect(amountsIn(message, 'en-US').map(({ amount }) => amount)).toEqual(amounts);
 });

@@ -74,6 +74,13 @@ export const SHEETS: Record<string, [address: string, open: Opener]> = {
   'Who to follow up': ['/', (page) => tap(page, /^Follow up with/)],
   'Plan a break': ['/settings', (page) => tap(page, /^Plan a break/)],
   'Have you left your job?': ['/settings', (page) => tap(page, /^I left my job/)],
+  'Get help now': [
+    '/coach',
+    async (page) => {
+      await tap(page, 'Sessions, guide and memory');
+      await tap(page, /^Get help now/);
+    },
+  ],
   Currency: ['/settings', (page) => tap(page, /^Currency/)],
   'Choose a niche': ['/tools/offers/offer-check-up', (page) => tap(page, /^Niche:/)],
   'Move Callum': ['/tools/pipeline', (page) => tap(page, 'Move Callum')],

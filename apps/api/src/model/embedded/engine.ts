@@ -1,5 +1,4 @@
 import { availableParallelism } from 'node:os';
-import { clearTimeout, setTimeout } from 'node:timers';
 
 import { parseJsonEnding } from '@/packages/contracts';
 
@@ -132,7 +131,9 @@ export async function loadEngine(
 
     llama.maxThreads = writingThreads;
     const stop = new AbortController();
-    const stall = setTimeout(() => stop.abort(new RelayError('model_timed_out')), STALL_MS);
+    const awaitText = () =>
+      setTimeout(() => stop.abort(new RelayError('model_timed_out')), STALL_MS);
+    let stall = awaitText();
     const runsOn = watchLength(maxTokens);
     let written = '';
     const { response, metadata } = await lanes[laneOf(call)].chat
@@ -145,7 +146,10 @@ export async function loadEngine(
         ...(grammar ? { grammar } : { dryRepeatPenalty: { strength: 0.8, allowedLength: 12 } }),
         onTextChunk(text) {
           written += text;
-          if (text.trim()) stall.refresh();
+          if (text.trim()) {
+            clearTimeout(stall);
+            stall = awaitText();
+          }
           const isLate = schema && performance.now() - startedAt > ENDING_PATIENCE_MS;
           if (runsOn(text) || isLooping(written) || (isLate && parseJsonEnding(written)))
             stop.abort();

@@ -1,3 +1,4 @@
+import { OWN_AFFAIRS } from '@/core/text/own-affairs';
 import { sentencesIn } from '@/core/text/sentences';
 import type { CoachJob, ModelSize } from '@/packages/contracts';
 import { createReasoningFilter } from '@/packages/contracts/reasoning';
@@ -18,8 +19,6 @@ const GARBLED = /<\|[a-z_]+\|>|\uFFFD{2}|^\s*\{\s*"/;
 const SURELY_ENDED = /(?:[!?。！？]|\p{Ll}{3}\.|[.…]["'”’)*]*\s|\n)\s*$/u;
 const MAY_BREAK = /[.!?…]["'”’)*]*\s|[。！？\n]/;
 const ENDING_REACH = 12;
-const NOT_FOR_A_BUYER =
-  /\bfloor (?:day )?(?:rate|price)\b|\bmy (?:own |personal |life )?(?:salary|runway|day job|leap date|savings\b(?! \w*(?:audit|review|report|plan)))|\b(?:quit|quitting|leave|leaving|left) my (?:\w+ )?(?:job|employer)\b/i;
 
 const stutters = (text: string) => STUTTER.test(text.replace(RULED_LINES, ''));
 
@@ -45,7 +44,7 @@ export function createReplyCheck({ grounds, size, job, isForBuyer }: CheckRules)
     const mayRepeat = job === 'turn' && isLong ? 1 : REPEATS_IN_A_LOOP + 1;
     if (times >= mayRepeat + REPEATS_IN_A_LOOP || GARBLED.test(sentence) || stutters(sentence))
       check.state = 'broken';
-    if (times > mayRepeat || (isForBuyer && NOT_FOR_A_BUYER.test(sentence))) return false;
+    if (times > mayRepeat || (isForBuyer && OWN_AFFAIRS.test(sentence))) return false;
     if (size === 'small' && job === 'turn' && isPatchedTogether(sentence, grounds())) return false;
     // In a draft, "you" is the reader and not the user.
     return (job === 'draft' && size === 'capable') || !isInvented(sentence, grounds(), size);
