@@ -3,6 +3,7 @@ import { readOr } from '@/core/briefing/readable';
 import { amountsIn } from '@/core/money/mentions';
 import { splitWords, STRONG_MATCH, type GuideMatch, type WordTable } from '@/core/recall';
 import { FIGURE_TOPICS, MOST_CARDS, type Card, type FigureTopic } from '@/core/records/card';
+import type { Offer } from '@/core/records/offer';
 import type { RecordRef } from '@/core/records/reference';
 import { isQuestion } from '@/core/text/sentences';
 
@@ -37,13 +38,16 @@ const figureCard = (topic: FigureTopic): Card => ({ kind: 'figure', topic });
 const recordCard = (record: RecordRef | undefined): Card[] =>
   record ? [{ kind: 'record', record }] : [];
 
+const offerCard = (offer: Offer | undefined) =>
+  recordCard(offer && { kind: 'offer', id: offer.id });
+
 function subjectCards(subject: Subject, sense: Sense, known: Known): Card[] {
   if (subject === 'what-if' || subject === 'readiness') {
     const now = leapOf(known);
     const whatIf = now && whatIfCard(amountsIn(sense.text, known.locale), now);
     return whatIf
       ? [whatIf]
-      : subject === 'readiness' || isQuestion(sense.text)
+      : subject === 'readiness' || (isQuestion(sense.text) && sense.subjects.length === 1)
         ? [figureCard('readiness')]
         : [];
   }
@@ -51,9 +55,7 @@ function subjectCards(subject: Subject, sense: Sense, known: Known): Card[] {
   if (isFigure(subject)) return [figureCard(subject)];
   if (subject === 'offer') {
     const offers = readOr(known.offers, []).slice(-2).reverse();
-    return [...new Set([sense.offer, ...offers])]
-      .slice(0, 2)
-      .flatMap((offer) => recordCard(offer && { kind: subject, id: offer.id }));
+    return [...new Set([sense.offer, ...offers])].slice(0, 2).flatMap(offerCard);
   }
   if (subject !== 'niche' && subject !== 'script' && subject !== 'outreach') return [];
   const matched = sense.records.find(({ record }) => record.kind === subject)?.record;
@@ -67,7 +69,12 @@ function quotesFor(sense: Sense, { candidates, table }: Found): RankedQuote[] {
     past: chances.memory + chances['leap-date'] / 2,
     plan: Math.max(chances.plan, mayBeAPlan(sense) ? 0.2 : 0),
   };
-  const ranked = rankQuotes(text, candidates, wants, table).slice(0, MOST_CARDS);
+  const ranked = rankQuotes(text, candidates, wants, table)
+    .filter(
+      ({ covered, sameThemes, borneOn, strength }) =>
+        covered >= 0.1 || sameThemes + borneOn + strength > 0,
+    )
+    .slice(0, MOST_CARDS);
   const best = ranked[0]?.chance ?? 0;
   const least = WORTH_QUOTING[wants.past + wants.plan >= 0.4 ? 'calledFor' : 'otherwise'];
   const runnerUp = Math.max(least * 0.6, best * WORTH_QUOTING.shareOfBest);
@@ -82,11 +89,7 @@ export function chooseCards(sense: Sense, known: Known, found: Found): Card[] {
   if (job === 'draft')
     return [
       ...named,
-      ...recordCard(
-        sense.outline && sense.offer && about?.kind !== 'offer'
-          ? { kind: 'offer', id: sense.offer.id }
-          : undefined,
-      ),
+      ...offerCard(sense.outline && about?.kind !== 'offer' ? sense.offer : undefined),
     ];
   if (about) return named;
   if (sense.isSmallTalk) return [];
@@ -101,6 +104,8 @@ export function chooseCards(sense: Sense, known: Known, found: Found): Card[] {
     : chances.memory >= 0.5 &&
       quotes.length < MOST_CARDS &&
       (best?.chance ?? 0) < WORTH_QUOTING.otherwise;
+  const offerNoun = splitWords(sense.offer?.name ?? '').at(-1) ?? '';
+  const namedOffer = splitWords(text).includes(offerNoun) ? sense.offer : undefined;
   const [note] = found.guide;
   const advises = note && note.strength >= STRONG_MATCH && chances.advice >= 0.5;
 
@@ -111,7 +116,7 @@ export function chooseCards(sense: Sense, known: Known, found: Found): Card[] {
     ...(recalls && isMissing ? [{ kind: 'no-record' } as const] : []),
     ...(advises ? [{ kind: 'guide', id: note.note.id } as const] : []),
     ...quotes.map(({ card }) => card),
-    ...(isQuestion(text) ? named : []),
+    ...(isQuestion(text) ? [...named, ...offerCard(namedOffer)] : []),
   ];
   return [...new Map(cards.map((card) => [JSON.stringify(card), card])).values()].slice(
     0,

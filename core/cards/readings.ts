@@ -9,15 +9,17 @@ const CUES = {
     /\b(?:spen[dt]\w*|expenses?|outgoings?|bills?|costs?|rent|mortgage|burn|budget|liv(?:e|ed|ing) on|cheaper|outlay|going out)\b/,
   income:
     /\b(?:income|earn\w*|br(?:ing\w*|ought)|(?:c[oa]m\w*|pull\w*) in|mak(?:e|ing)|made|after tax|net|side|freelanc\w*|business|revenue|clear(?:ed|ing))\b/,
-  client: /\b(?:client|retainer|customer|before tax|gross)\b/,
+  client: /\b(?:client|charg\w+|retainer|customer|before tax|gross)\b/,
   puttingBy:
     /\b(?:sav(?:e|ed|ing)|aside|away|put(?:ting)?|(?:i|we)(?: \w+)? (?:bank|stash|sock)\w*|into (?:savings|the))\b/,
   monthly: /\b(?:(?:a|per|each|every) (?:month|mth|mo|pay\w*)|monthly|pc?m)\b|\/ ?m/,
   more: /\b(?:more|extra|an[ou]th\w+|on top|add(?:ed|ing|itional)?|plus|further|up by|(?:go(?:es)?|went) up(?! to)|inherit\w*|bonus|windfall|s[eo]l[ld])\b/,
-  less: /\b(?:less|lower|off|cut|trim\w*|shav\w*|down by|drop\w*|los[et]|t(?:ook|ake)|out of|blew|reduc\w*)\b/,
+  less: /\b(?:less|lower|off|cut|trim\w*|shav\w*|down by|drop\w*|los[et]|t(?:ook|ake)|out of|blew|afford an?|buy\w*|bought|reduc\w*)\b/,
   total: /\b(?:total|all (?:in|up|told)|altogether|including|overall)\b/,
 };
 const BECOMES = /\b(?:to|at|was|were|is|hit|reached)(?: (?:just|only|about|around|like))? $/;
+/** A price for one job says nothing of savings or of a month. */
+const IS_A_PRICE = /\b(?:charg|quot|pric)\w* (?:\w+ ){0,2}$/;
 const ASKS_WHEN = /\b(?:when|til+|until|before|safe|date|soon)\b/;
 const REACH = { before: 70, after: 45 };
 /** Readings this close to the best are shown beside it. */
@@ -45,7 +47,7 @@ function rank(mention: AmountMention, { inputs, readiness }: Leap, isAlone: bool
   const scores: Record<Reading, number> = {
     savings: 1 + lump + total - more + sized(Math.max(month * 1.5, (savings ?? 0) * 0.7), Infinity),
     'more-savings': lump + 2.5 * more + sized(month / 2, month * 4),
-    'less-savings': lump - 1 + 2.5 * less + sized(month / 3, savings ?? 0),
+    'less-savings': lump - 1 + 3 * less + sized(month / 3, savings ?? 0),
     expenses: spending + total + sized(month * 0.65, month * 1.4),
     'more-expenses': spending - 1.5 + 2 * more + sized(0, month * 0.4),
     'less-expenses': spending - 1 + 2 * less + sized(0, month * 0.4),
@@ -67,7 +69,9 @@ export function whatIfCard(
   mentions: readonly AmountMention[],
   now: Leap,
 ): CardOf<'what-if'> | null {
-  const used = mentions.slice(0, MOST_SHOWN);
+  const used = mentions
+    .filter(({ before, after }) => !IS_A_PRICE.test(before) || CUES.monthly.test(after))
+    .slice(0, MOST_SHOWN);
   const [first, ...others] = used.map((mention) => rank(mention, now, used.length === 1));
   if (!first) return null;
   const readings =

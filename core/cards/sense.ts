@@ -32,7 +32,7 @@ export interface Sense extends Pick<Asked, 'text' | 'about'> {
 }
 
 const ANSWERABLE = SUBJECTS.slice(0, SUBJECTS.indexOf('memory'));
-const LEAST_CHANCE = { question: 0.27, remark: 0.4, part: 0.6 };
+const LEAST_CHANCE = { question: 0.27, remark: 0.4, part: 0.7 };
 const MOST_PARTS = 4;
 
 /** "Am I ready, and what should I charge?" has two subjects, so each question is also read alone. */
@@ -48,14 +48,11 @@ export function subjectsOf(text: string, whole: Chances, table: WordTable | null
     };
     return likeliest(pooled).filter((one) => ANSWERABLE.includes(one) && pooled[one] >= least);
   };
-  const parts = sentencesOf(text)
-    .flatMap((sentence) => sentence.split(/,? (?:and|also|plus) /i))
-    .filter(isQuestion)
-    .slice(-MOST_PARTS);
-  const ofParts =
-    parts.length < 2
-      ? []
-      : parts.flatMap((part) => from(subjectChances(part, table), LEAST_CHANCE.part));
+  const parts = sentencesOf(text).flatMap((sentence) =>
+    sentence.split(/,? (?:and|also|plus) |, /i),
+  );
+  const questions = parts.length < 2 ? [] : parts.filter(isQuestion).slice(-MOST_PARTS);
+  const ofParts = questions.flatMap((part) => from(subjectChances(part, table), LEAST_CHANCE.part));
   return [
     ...new Set([
       ...ofParts,

@@ -7,7 +7,7 @@ import { FAIR_MATCH } from '@/core/recall/types';
 import { buildIndex, type WordIndex } from '@/core/recall/word-index';
 import type { WordTable } from '@/core/recall/word-table';
 import { splitWords } from '@/core/recall/words';
-import { isQuestion } from '@/core/text/sentences';
+import { isQuestion, sentencesOf } from '@/core/text/sentences';
 
 export interface SearchableNote {
   id: string;

@@ -94,7 +94,7 @@ test('after a whole journey, no name, lead note or journal entry is attached', a
     await visit(page, `/action/${action.id}`);
     if (action.question) {
       await page
-        .getByRole('textbox')
+        .locator('textarea')
         .fill('I promised zofia at Quillfeather Roasters a handover plan, signed Maya.');
     }
     await tap(page, 'Mark as done');

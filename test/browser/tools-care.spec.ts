@@ -4,7 +4,8 @@ import { field, openTool, save } from './support/tools';
 
 test.beforeEach(({ page }) => loadSampleUser(page));
 
-test('a suggestion and a draft can be flagged and brought back', async ({ page }) => {
+test('a suggestion and a draft can be flagged and brought back', async ({ page, model }) => {
+  model.reply(USUAL_REPLY);
   await visit(page, '/tools/niches/new');
   await tap(page, 'Ask coach');
   await tap(page, 'Agree and continue');

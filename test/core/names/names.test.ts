@@ -55,6 +55,7 @@ test.each([
   ['June Park', '9 June:\n- introduced by June', '9 June:\n- introduced by [lead]'],
   ['April', 'I quoted April 500 in April 2027', 'I quoted [lead] 500 in April 2027'],
   ['May Chen', 'In May I pitched May', 'In May I pitched [lead]'],
+  ['May Chen', 'Ring May 3 times by May 3', 'Ring [lead] 3 times by May 3'],
 ])('masks the lead %s in "%s"', (name, text, masked) => {
   expect(maskFor(name)(text)).toBe(masked);
 });

@@ -33,6 +33,8 @@ test.each([
   ['what if we spent 300 less a month', '£300 a month less spent: runway of 4.7 months'],
   ['I save 550 a month. When can I quit?', 'leave in 9 months, in October 2027'],
   ['What if I had 14k saved and my expenses were 2,600?', 'runway of 6.3 months'],
+  ['I have 20k saved now, can I quit?', 'With £20,000 saved'],
+  ['Can I afford a 3000 laptop?', '£3,000 less in savings: runway of 2.9 months'],
   ['Whom should I chase?', 'Waiting longest: Wojtek Zielinski'],
   ['What are my proposals worth in total?', 'Proposal: 2 leads, £6,250'],
   ['Which rock is off track?', 'carton price benchmark (Q1 2027): off track'],
