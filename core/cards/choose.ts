@@ -1,7 +1,13 @@
 import type { GuideNote } from '@/content/guide';
 import { readOr } from '@/core/briefing/readable';
 import { amountsIn } from '@/core/money/mentions';
-import { splitWords, STRONG_MATCH, type GuideMatch, type WordTable } from '@/core/recall';
+import {
+  FAIR_MATCH,
+  splitWords,
+  STRONG_MATCH,
+  type GuideMatch,
+  type WordTable,
+} from '@/core/recall';
 import { FIGURE_TOPICS, MOST_CARDS, type Card, type FigureTopic } from '@/core/records/card';
 import type { Offer } from '@/core/records/offer';
 import type { RecordRef } from '@/core/records/reference';
@@ -21,9 +27,11 @@ export interface Found {
   table: WordTable | null;
 }
 
+const CONSIDERS = /^\W*(?:should|shall) (?:i|we)\b/i;
+
 /** A limit that a plan touches comes first. */
 export const mayBeAPlan = ({ chances, text }: Sense) =>
-  chances.plan >= 0.12 || /^\W*(?:should|shall) (?:i|we)\b/i.test(text);
+  chances.plan >= 0.12 || CONSIDERS.test(text);
 
 /** The share of a question's words that one quote must hold for it to count as the answer. */
 const ANSWERED = 0.7;
@@ -45,11 +53,10 @@ function subjectCards(subject: Subject, sense: Sense, known: Known): Card[] {
   if (subject === 'what-if' || subject === 'readiness') {
     const now = leapOf(known);
     const whatIf = now && whatIfCard(amountsIn(sense.text, known.locale), now);
-    return whatIf
-      ? [whatIf]
-      : subject === 'readiness' || (isQuestion(sense.text) && sense.subjects.length === 1)
-        ? [figureCard('readiness')]
-        : [];
+    if (whatIf) return [whatIf];
+    const isAsked =
+      subject === 'readiness' || (isQuestion(sense.text) && sense.subjects.length === 1);
+    return isAsked ? [figureCard('readiness')] : [];
   }
   if (subject === 'steps' && !isQuestion(sense.text) && sense.chances.news > 0.1) return [];
   if (isFigure(subject)) return [figureCard(subject)];
@@ -67,7 +74,7 @@ function quotesFor(sense: Sense, { candidates, table }: Found): RankedQuote[] {
   const { text, chances } = sense;
   const wants = {
     past: chances.memory + chances['leap-date'] / 2,
-    plan: Math.max(chances.plan, mayBeAPlan(sense) ? 0.2 : 0),
+    plan: Math.max(chances.plan, CONSIDERS.test(text) ? 0.4 : 0),
   };
   const ranked = rankQuotes(text, candidates, wants, table)
     .filter(
@@ -76,7 +83,9 @@ function quotesFor(sense: Sense, { candidates, table }: Found): RankedQuote[] {
     )
     .slice(0, MOST_CARDS);
   const best = ranked[0]?.chance ?? 0;
-  const least = WORTH_QUOTING[wants.past + wants.plan >= 0.4 ? 'calledFor' : 'otherwise'];
+  const touchesALimit = mayBeAPlan(sense) && ranked[0]?.limit && ranked[0].strength >= FAIR_MATCH;
+  const least =
+    WORTH_QUOTING[wants.past + chances.plan >= 0.4 || touchesALimit ? 'calledFor' : 'otherwise'];
   const runnerUp = Math.max(least * 0.6, best * WORTH_QUOTING.shareOfBest);
   return best >= least ? ranked.filter(({ chance }) => chance >= runnerUp) : [];
 }

@@ -40,7 +40,7 @@ export function signsOf(words: readonly string[]): Signs {
     signs.set(`${before}_${form}`, WORTH.pair);
     before = form;
   }
-  return signs;
+  return signs.set(`${before}_$`, WORTH.pair);
 }
 
 /** For each sign, its weight towards each of `SUBJECTS`. */

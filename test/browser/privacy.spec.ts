@@ -92,6 +92,7 @@ test('after a whole journey, no name, lead note or journal entry is attached', a
 
   for (const action of ACTIONS.slice(81)) {
     await visit(page, `/action/${action.id}`);
+    if (action.choices) await tap(page, action.choices[0]!.label, 'radio');
     if (action.question) {
       await page
         .locator('textarea')
