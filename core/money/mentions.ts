@@ -13,8 +13,9 @@ export interface AmountMention {
 const SCALE = `(?:${ANY_SCALE})(?![a-z])`;
 const WORD = `(?:${[...NUMBER_WORDS.keys()].join('|')})\\b`;
 const SIGN = '[$£¥\u20a0-\u20c0]';
+const CODE = 'usd|eur|gbp|aud|cad|nzd|sgd|inr|zar|chf|aed|kr';
 const AMOUNT = new RegExp(
-  `(${SIGN} ?|\\brs\\.? ?|\\b)(\\d{1,3}(?: \\d{3})+\\b|\\d(?:[\\d.,']*\\d)?)(?: ?(${SCALE}))?( ?(?:${SIGN}|(?:quid|bucks|dollars?|pounds?|euros?|rupees?)\\b))?` +
+  `(${SIGN} ?|\\b(?:rs\\.?|rm?|${CODE}) ?|\\b)(\\d{1,3}(?: \\d{3})+\\b|\\d(?:[\\d.,']*\\d)?)(?: ?(${SCALE}))?( ?(?:${SIGN}|(?:${CODE}|rand|quid|bucks|dollars?|pounds?|euros?|rupees?)\\b))?` +
     `|\\b(?:a|${WORD}(?:[ -]${WORD})?) ${SCALE}(?: (?:and )?(?:${WORD}|${SCALE}))*`,
   'g',
 );

@@ -29,7 +29,7 @@ export const sentencesOf = (text: string): string[] => sentencesIn(text).map((on
 
 const HELPER_VERB = 'am|is|are|was|were|do|does|did|have|has|should|shall|can|could|would|will';
 const SUBJECT = 'i|we|you|u|he|she|they|it|there|that|this|my|people|ppl|anyone';
-const QUESTION_WORD = 'what|when|where|which|who|whom|why|how';
+const QUESTION_WORD = 'wh?at|when|where|which|who|whom|why|how';
 const ASKING = new RegExp(
   [
     '[?？]',

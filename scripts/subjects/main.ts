@@ -32,8 +32,8 @@ function train(texts: string[][]): Map<string, Float32Array> {
   const uses = new Map<string, number>();
   for (const { signs } of examples)
     signs.forEach((_, sign) => uses.set(sign, (uses.get(sign) ?? 0) + 1));
-  // A pair of words that one example uses teaches nothing.
-  const worthLearning = [...uses].filter(([sign, count]) => count > 1 || !sign.includes('_'));
+  // A word that one example uses may be a slip, and is better read through its neighbours.
+  const worthLearning = [...uses].filter(([, count]) => count > 1);
   const weights = new Map(worthLearning.map(([sign]) => [sign, new Float32Array(SUBJECTS.length)]));
   const shrunk = (weight: number) =>
     Math.sign(weight) * Math.max(0, Math.abs(weight) * (1 - SHRINK.share) - SHRINK.amount);

@@ -172,6 +172,7 @@ test.each([
   ['I save 450pm, or 500/month', [450, 500]],
   ['costs of 2030 a month by June 2027', [2030]],
   ['at 10:30 on the 18th, for 90 days, 120 emails, 75% and my 401k', []],
+  ['R18k, R2 500 or 900eur', [18_000, 2_500, 900]],
   ['on 2027-03-12', []],
   ['a grand day, thanks a million', []],
   ['what if I saved a grand a month', [1000]],
