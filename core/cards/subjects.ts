@@ -2,6 +2,7 @@ import learnt from '@/content/subject-weights.json';
 import { splitWords, type WordTable } from '@/core/recall';
 import { respellingsOf } from '@/core/recall/spelling';
 import { isStopWord, termOf } from '@/core/recall/words';
+import { shuffledSpellings } from '@/core/text/slips';
 
 import { chancesFrom, signsOf, SUBJECTS, type Subject, type Weights } from './signs';
 
@@ -26,12 +27,12 @@ function readWeights(): Weights {
   return weights;
 }
 
-/** Of the known words one slip away, the one that says most. */
+/** Of the known words one slip away, the one that says most. Swaps are the likelier slips. */
 function respelt(word: string, weights: Weights): string | undefined {
   const strength = (term: string) => Math.max(...(weights.get(term) ?? []));
-  return respellingsOf(word)
-    .filter((term) => weights.has(term))
-    .sort((a, b) => strength(b) - strength(a))[0];
+  const best = (terms: string[]) =>
+    terms.filter((term) => weights.has(term)).sort((a, b) => strength(b) - strength(a))[0];
+  return best(shuffledSpellings(word).map(termOf)) ?? best(respellingsOf(word));
 }
 
 let loaded: Weights | undefined;
