@@ -1,11 +1,12 @@
 /** A small model cannot work out what its reply should do, so the app tells it, in the user's voice. */
 export const AIMS = {
-  clash:
-    'Warn me that what I said before may rule this out, and tell me what to check before I go ahead.',
+  clash: 'Do not repeat the note. Start with "Before you go ahead," and say what I must check.',
   recall:
-    'If what I said before answers this, repeat the answer in a few words. If it does not, say that you have no record of it.',
+    'If the note answers this, give the answer in a few words. If it does not, say that you have no record of it.',
   unknown: 'Say that you have no clear record of this, and ask me to tell you.',
-  figure: 'I have read the answer above. Tell me one thing to do about it this week.',
-  guide: 'Answer from the field guide, for my business.',
+  whatIf:
+    'It is only a supposition. Start with "That would", give the result, and ask how likely it is.',
+  figure: 'Give the answer in one sentence, then ask me one question that leads to a next step.',
+  guide: 'Answer from the field guide, for my own business.',
   chat: 'Reply in one friendly sentence.',
 } as const;

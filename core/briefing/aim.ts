@@ -11,6 +11,7 @@ export function aimOf(sense: Sense, [first]: readonly ShownCard[]): string | und
   if (!first) return isSmallTalk ? AIMS.chat : undefined;
   const { kind } = first.card;
   if (kind === 'no-record') return AIMS.unknown;
+  if (kind === 'what-if') return AIMS.whatIf;
   if (kind === 'guide') return AIMS.guide;
   if (kind !== 'quote' && kind !== 'note') return AIMS.figure;
   if (chances.memory >= Math.max(chances.plan, chances.advice, chances.news)) return AIMS.recall;

@@ -37,6 +37,7 @@ export const mayBeAPlan = ({ chances, text }: Sense) =>
 const ANSWERED = 0.7;
 /** The least chance for a quote: when the message plainly calls for one, when not, and beside the best. */
 const WORTH_QUOTING = { calledFor: 0.025, otherwise: 0.11, shareOfBest: 0.1 };
+const PLAIN_CLASH = 0.1;
 const ASKS_WHAT_WAS_SAID =
   /\b(?:(?:did|have) i (?:\w+ )?(?:say|said|tell|told|mention\w*|pick|choose|go with|give (?:you|u))|i (?:said|told|mentioned|picked|chose|went with)|name|called)\b/;
 
@@ -107,6 +108,14 @@ export function chooseCards(sense: Sense, known: Known, found: Found): Card[] {
   const quotes = quotesFor(sense, found);
   const [best] = quotes;
   const isPlan = mayBeAPlan(sense);
+  // Beside a plain clash, a price or a tip would only help the user go ahead.
+  if (
+    CONSIDERS.test(text) &&
+    best?.limit &&
+    best.chance >= PLAIN_CLASH &&
+    !sense.subjects.includes('readiness')
+  )
+    return quotes.flatMap(({ limit, card }) => (limit ? card : []));
   const recalls = chances.memory >= (bySubject.length > 0 ? 0.3 : 0.15);
   const isMissing = ASKS_WHAT_WAS_SAID.test(splitWords(text).join(' '))
     ? quotes.every(({ covered, chance }) => covered < ANSWERED && chance < 0.6)

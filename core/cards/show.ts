@@ -13,6 +13,7 @@ import { describeWhatIf } from './what-if';
 /** A message's cards hold 900 characters at most, and leave some of those to its chips. */
 const CARD_CHARS = { alone: 900, besideChips: 720 };
 const QUOTE_CHARS = 280;
+const GUIDE_CHARS = 400;
 const SHORTEST_LINE = 40;
 
 export interface ShownCard extends Entry {
@@ -39,7 +40,7 @@ function describe(
       return describeWhatIf(card, known);
     case 'guide': {
       const note = GUIDE_NOTES.find(({ id }) => id === card.id);
-      return note && entry(`Field guide: ${note.title}`, [note.body]);
+      return note && entry(`Field guide: ${note.title}`, [clip(note.body, GUIDE_CHARS)]);
     }
     case 'no-record':
       return entry(`I can’t find ${hasQuotes ? 'exactly ' : ''}that in your records`, [

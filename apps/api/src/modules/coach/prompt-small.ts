@@ -16,6 +16,9 @@ const CHARS = {
 const EARLIER_MESSAGES = 2;
 const MOST_FACTS = 2;
 
+/** A small model would take the guide's example for the user's own business. */
+const GUIDE_EXAMPLE = /^(Field guide[^“]*?):? “[^”]*”?/;
+
 const TASKS = {
   outline:
     'Reword this draft a little so that it reads naturally and does what I asked. Keep every name and figure, and add no new fact. Write only the message.',
@@ -33,9 +36,9 @@ function lastTurn(
     ? [clip(attached, CHARS.record)]
     : facts
         .slice(0, aim === AIMS.unknown || aim === AIMS.clash ? 1 : MOST_FACTS)
-        .map((fact) => clip(fact, CHARS.fact));
+        .map((fact) => clip(fact.replace(GUIDE_EXAMPLE, '$1.'), CHARS.fact));
   const notes =
-    given.length > 0 && `The app shows me this:\n${given.map((one) => `- ${one}`).join('\n')}`;
+    given.length > 0 && `Note from the app:\n${given.map((one) => `- ${one}`).join('\n')}`;
   return joined([notes, message, job === 'turn' ? aim && `(${aim})` : job && TASKS[job]], '\n\n');
 }
 
