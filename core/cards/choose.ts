@@ -37,7 +37,6 @@ export const mayBeAPlan = ({ chances, text }: Sense) =>
 const ANSWERED = 0.7;
 /** The least chance for a quote: when the message plainly calls for one, when not, and beside the best. */
 const WORTH_QUOTING = { calledFor: 0.025, otherwise: 0.11, shareOfBest: 0.1 };
-const PLAIN_CLASH = 0.1;
 const ASKS_WHAT_WAS_SAID =
   /\b(?:(?:did|have) i (?:\w+ )?(?:say|said|tell|told|mention\w*|pick|choose|go with|give (?:you|u))|i (?:said|told|mentioned|picked|chose|went with)|name|called)\b/;
 
@@ -112,7 +111,7 @@ export function chooseCards(sense: Sense, known: Known, found: Found): Card[] {
   if (
     CONSIDERS.test(text) &&
     best?.limit &&
-    best.chance >= PLAIN_CLASH &&
+    best.strength >= FAIR_MATCH &&
     !sense.subjects.includes('readiness')
   )
     return quotes.flatMap(({ limit, card }) => (limit ? card : []));

@@ -32,6 +32,8 @@ test.each([
   'If your savings reached £20,000, your runway would be 7.9 months.',
   'Ask Barclays about a grant.',
   'Ring [lead 7] today.',
+  'You are close to being ready to quit.',
+  'It’s safe to leave now.',
   'You mentioned that your sister manages a bakery.',
 ])('only a capable model may say %j', (sentence) => {
   expect(isInvented(sentence, groundsOf([GIVEN], 'capable'), 'capable')).toBe(false);
@@ -140,4 +142,9 @@ test('a small model may not give one person another’s figure', async () => {
     { facts },
   );
   expect(reply).toBe('[lead 4] wants a retainer.');
+});
+
+test('a reply does not begin by pointing back at a dropped sentence', async () => {
+  const { reply } = await ask('small', ['You have £99,000. However, ring them first.']);
+  expect(reply).toBe('Ring them first.');
 });

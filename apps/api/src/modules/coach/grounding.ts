@@ -97,6 +97,9 @@ const CLAIMS_A_CHANGE =
   /\bi(?:'ve| have|'ll| will)?(?: now| just| already| go ahead and)? (?:updated?|moved?|add(?:ed)?|changed?|mark(?:ed)?|tick(?:ed)?|log(?:ged)?|set|scheduled?) (?:\[|(?:[a-z'-]+ ){0,4}(?:pipeline|leads?|savings|expenses|leap date|records?|reminder|calendar|profile|price|as (?:done|won|lost))\b)/;
 const RECALLS =
   /\byou(?:'ve| have| had)?(?: [a-z]+)? (?:said|mentioned|told|promised|agreed|decided|chose|picked|went with)\b|\b(?:last time|we (?:discussed|talked|agreed)|i (?:remember|recall))\b/;
+/** Only the app's own verdict may say so. */
+const CLEARS_TO_LEAVE =
+  /\b(?:you(?:'re| are| seem| look)|it(?:'s| is)) (?:(?!not\b)[a-z]+ ){0,4}(?:ready|safe|position|time) to (?:quit|leave|resign|hand in)\b|\byou can (?:now |safely |afford to )?(?:quit|resign)\b/;
 const DENIES = /\b(?:no|not|never)\b|n't\b/;
 const NAME = /(?<=[a-z,;]["“'*]* +["“'*(]*)[A-Z][A-Za-z]+/g;
 const NO_ONES_NAME = /^(?:[a-z]+days?|linkedin|ai|ok|hr|leapwright)$/;
@@ -132,7 +135,10 @@ export function isInvented(sentence: string, grounds: Grounds, size: ModelSize):
       ({ values, unit }) => !values.some((value) => grounds.figures.has(keyOf(value, unit))),
     );
   if (CLAIMS_A_CHANGE.test(plain)) return true;
-  if (size === 'small') return hasNewFigure(plain) || inventsWords(sentence, plain, grounds);
+  if (size === 'small')
+    return (
+      hasNewFigure(plain) || CLEARS_TO_LEAVE.test(plain) || inventsWords(sentence, plain, grounds)
+    );
   // What follows a supposition is part of it, but a later "if" does not excuse an earlier claim.
   const clauses = plain.replace(/\*\*/g, '').split(/[,;] | [—–] | (?=(?:so|but|and|which) )/);
   const supposedFrom = clauses.findIndex((clause) => SUPPOSES.test(clause));

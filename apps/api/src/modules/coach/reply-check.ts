@@ -19,6 +19,8 @@ const GARBLED = /<\|[a-z_]+\|>|\uFFFD{2}|^\s*\{\s*"/;
 const SURELY_ENDED = /(?:[!?。！？]|\p{Ll}{3}\.|[.…]["'”’)*]*\s|\n)\s*$/u;
 const MAY_BREAK = /[.!?…]["'”’)*]*\s|[。！？\n]/;
 const ENDING_REACH = 12;
+/** Points back at a sentence that was dropped. */
+const LOOSE_LINK = /^(?:(?:However|Also|Instead|Therefore|Additionally|So),|But|And) (\S)/;
 
 const stutters = (text: string) => STUTTER.test(text.replace(RULED_LINES, ''));
 
@@ -62,7 +64,10 @@ export function createReplyCheck({ grounds, size, job, isForBuyer }: CheckRules)
       if (space.includes('\n') || !gap) gap = gap.length > space.length ? gap : space;
       from = end;
       if (mayShow(text) && check.state === 'open') {
-        check.text += (check.text && gap) + text;
+        check.text +=
+          check.text || !dropped
+            ? (check.text && gap) + text
+            : text.replace(LOOSE_LINK, (_, first: string) => first.toUpperCase());
         gap = '';
         if (size === 'capable') learnFigures(grounds(), text);
         if (/[.!?。！？]\W*$/.test(text)) kept += 1;
