@@ -14,7 +14,7 @@ const CUES = {
     /\b(?:sav(?:e|ed|ing)|aside|away|put(?:ting)?|(?:i|we)(?: \w+)? (?:bank|stash|sock)\w*|into (?:savings|the))\b/,
   monthly: /\b(?:(?:a|per|each|every) (?:month|mth|mo|pay\w*)|monthly|pc?m)\b|\/ ?m/,
   more: /\b(?:more|extra|an[ou]th\w+|on top|add(?:ed|ing|itional)?|plus|further|up by|(?:go(?:es)?|went) up(?! to)|inherit\w*|bonus|windfall|s[eo]l[ld])\b/,
-  less: /\b(?:less|lower|off|cut|trim\w*|shav\w*|down by|drop\w*|los[et]|t(?:ook|ake)|out of|blew|afford an?|buy\w*|bought|reduc\w*)\b/,
+  less: /\b(?:less|lower|(?<!on[ce]{1,2}[ -])off|cut|trim\w*|shav\w*|down by|drop\w*|los[et]|t(?:ook|ake)|out of|blew|afford an?|buy\w*|bought|reduc\w*)\b/,
   total: /\b(?:total|all (?:in|up|told)|altogether|including|overall)\b/,
 };
 const BECOMES = /\b(?:to|at|was|were|is|hit|reached)(?: (?:just|only|about|around|like))? $/;
@@ -39,13 +39,22 @@ function rank(mention: AmountMention, { inputs, readiness }: Leap, isAlone: bool
   const sized = (least: number, most: number) =>
     -2.5 * Math.max(0, Math.log(least / amount), Math.log(amount / most));
   const total = Math.max(cue('total'), Number(BECOMES.test(before)));
-  const [more, less] = [cue('more') * (1 - total / 2), cue('less') * (1 - total / 2)];
+  /** Below zero when only the opposite is hinted at. */
+  const against = (name: keyof typeof CUES, opposite: keyof typeof CUES) =>
+    cue(name) || -cue(opposite) / 2;
+  const more = against('more', 'less') * (1 - total / 2);
+  const less = against('less', 'more') * (1 - total / 2);
   const lump = 1.5 * cue('pot') - 3 * cue('monthly');
-  const spending = 2 * cue('spending') + cue('monthly');
-  const income = 2 * cue('income') + cue('monthly');
+  const spending = 2 * against('spending', 'income') + cue('monthly');
+  const income = 2 * against('income', 'spending') + cue('monthly');
   const asksWhen = Number(ASKS_WHEN.test(mention.before + mention.after));
   const scores: Record<Reading, number> = {
-    savings: 1 + lump + total - more + sized(Math.max(month * 1.5, (savings ?? 0) * 0.7), Infinity),
+    savings:
+      1 +
+      lump +
+      total -
+      Math.max(more, 0) +
+      sized(Math.max(month * 1.5, (savings ?? 0) * 0.7), Infinity),
     'more-savings': lump + 2.5 * more + sized(month / 2, month * 4),
     'less-savings': lump - 1 + 3 * less + sized(month / 3, savings ?? 0),
     expenses: spending + total + sized(month * 0.65, month * 1.4),
@@ -56,7 +65,7 @@ function rank(mention: AmountMention, { inputs, readiness }: Leap, isAlone: bool
     'less-income': income - 2 + 2 * less + sized(0, readiness.sideIncome),
     'monthly-saving':
       2.5 * cue('puttingBy') + 2 * cue('monthly') + asksWhen - 1.5 + sized(0, month * 0.6),
-    client: 4 * cue('client') + cue('monthly') - 1.5 - 2 * less + sized(0, month),
+    client: 4 * cue('client') + cue('monthly') - 1.5 - 2 * Math.max(less, 0) + sized(0, month),
   };
   const ranked = (Object.keys(scores) as Reading[]).sort((a, b) => scores[b] - scores[a]);
   return ranked

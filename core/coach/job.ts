@@ -17,8 +17,11 @@ const WRITES = new RegExp(
     '\\bwhat (?:should|do|can|shall) i (?:write|send|text|email)\\b',
   ].join('|'),
 );
-const REVIEWS =
-  /\b(?:review|critique|feedback on|look (?:at|over)|tear (?:\w+ ){0,3}apart|pick holes|whats wrong with|improve|rate) (?:in )?(?:my|this|the|it)\b/;
+// Only when asked of the coach: a small model would review a thing that it has never seen.
+const REVIEWS = new RegExp(
+  `(?:${ASKED_FOR}(?:review|critique|(?:(?:take|have) a (?:quick )?)?look (?:at|over)|tear (?:\\w+ ){0,3}apart|pick holes|improve|rate)` +
+    '|\\b(?:feedback on|whats wrong with|(?:can|could|do) i improve)) (?:in )?(?:my|this|the|it)\\b',
+);
 const REVISES =
   /\b(?:make (?:it|that|this)|shorter|longer|shorten|warmer|friendlier|firmer|tighten|(?:more|less|too) (?:formal|casual|direct|pushy|salesy|long|short|stiff)|reword|rephrase|redo|try again|another (?:go|version)|instead)\b|^(?:(?:can|could) (?:you|u) |please |now |and |also )*(?:add|drop|cut|remove|mention|change|say|leave|take|use|lose|swap|end|start|sign)\b/;
 

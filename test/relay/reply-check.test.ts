@@ -20,6 +20,7 @@ describe.each(['capable', 'small'] as const)('from a %s model', (size) => {
     ['With your £30,000 in savings, you could wait.', true],
     ['I’ve moved [lead 2] to Lost.', true],
     ['I have updated your leap date.', true],
+    ['Let me change your savings.', true],
   ])('%j is invented: %s', (sentence, invented) => {
     expect(isInvented(sentence, groundsOf([GIVEN], size), size)).toBe(invented);
   });
@@ -148,3 +149,10 @@ test('a reply does not begin by pointing back at a dropped sentence', async () =
   const { reply } = await ask('small', ['You have £99,000. However, ring them first.']);
   expect(reply).toBe('Ring them first.');
 });
+
+test.each(['I will ring my manager.', '[Reply] Who is next?'])(
+  'a small model that steps out of its role with %j is not shown doing so',
+  async (sentence) => {
+    expect((await ask('small', [`Ring them first. ${sentence}`])).reply).toBe('Ring them first.');
+  },
+);

@@ -127,6 +127,9 @@ test.each([
   ['Thanks, sent', 'draft', 'turn'],
   ['I will write the proposal on Sunday', undefined, 'turn'],
   ['Review my offer', undefined, 'review'],
+  ['Could you have a look at my pitch?', undefined, 'review'],
+  ['I told her I would look at it', undefined, 'turn'],
+  ['They review the budget in May', undefined, 'turn'],
 ])('%j after a %s asks for a %s', (text, previous, job) => expect(jobOf(text, previous)).toBe(job));
 
 test('the weights were learnt from the present examples: run `npm run subjects`', () => {

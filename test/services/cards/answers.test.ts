@@ -47,6 +47,13 @@ test.each([
   expect((await cardsFor(message))[0]).toContain(answer);
 });
 
+test.each([
+  'What if childcare added 400 a month to our bills, how long would we last?',
+  'What would my runway be if I added a one-off 3,000 to my savings?',
+])('%j is plain enough for one reading', async (message) => {
+  expect((await cardsFor(message))[0].match(/With £/g)).toHaveLength(1);
+});
+
 test('cards stay few and short, small talk gets none, and a what-if saves nothing', async () => {
   const before = profileStore.state.getState().value;
   for (const { message } of neil.probes) {

@@ -94,7 +94,7 @@ const TELLS_OF_THEM = new RegExp(
 const SUPPOSES =
   /\b(?:if|would(?! last| cover)|could|might|suggest|try|aim|target|consider|should|once|after \d|recommend|i'd|you'd|that'd)\b|^\W*(?:raise|set|put|quote|ask|add|adding|cut|cutting|move|offer|start|(?:at|with)(?! your)|say|take|spend|give|block|book|build|grow|get)\b|[=×÷≈→]|\d ?[*x+/−] ?\W?\d|\b(?:plus|minus|times|divided|leaves|in total|together|comes to|works out|gap|short of|above|below)\b/;
 const CLAIMS_A_CHANGE =
-  /\bi(?:'ve| have|'ll| will)?(?: now| just| already| go ahead and)? (?:updated?|moved?|add(?:ed)?|changed?|mark(?:ed)?|tick(?:ed)?|log(?:ged)?|set|scheduled?) (?:\[|(?:[a-z'-]+ ){0,4}(?:pipeline|leads?|savings|expenses|leap date|records?|reminder|calendar|profile|price|as (?:done|won|lost))\b)/;
+  /\b(?:i(?:'ve| have|'ll| will)?|let me)(?: now| just| already| go ahead and)? (?:updated?|moved?|add(?:ed)?|changed?|mark(?:ed)?|tick(?:ed)?|log(?:ged)?|set|scheduled?) (?:\[|(?:[a-z'-]+ ){0,4}(?:pipeline|leads?|savings|expenses|leap date|records?|reminder|calendar|profile|price|as (?:done|won|lost))\b)/;
 const RECALLS =
   /\byou(?:'ve| have| had)?(?: [a-z]+)? (?:said|mentioned|told|promised|agreed|decided|chose|picked|went with)\b|\b(?:last time|we (?:discussed|talked|agreed)|i (?:remember|recall))\b/;
 /** Only the app's own verdict may say so. */

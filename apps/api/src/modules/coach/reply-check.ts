@@ -15,6 +15,8 @@ const RULED_LINES = /[-=_|:.*─—]/g;
 const STUTTER_REACH = 200;
 const HAS_WORDS = /\p{L}{2}|\p{Lo}/u;
 const GARBLED = /<\|[a-z_]+\|>|\uFFFD{2}|^\s*\{\s*"/;
+/** A small model has taken the user's voice, or written a stage direction. */
+const OUT_OF_ROLE = /\bmy\b(?! (?:advice|suggestion|pleasure))|\[(?!user|lead|company)|^[^[]*\]/i;
 /** A full stop after a digit may be a decimal point, and after a short word an abbreviation. */
 const SURELY_ENDED = /(?:[!?。！？]|\p{Ll}{3}\.|[.…]["'”’)*]*\s|\n)\s*$/u;
 const MAY_BREAK = /[.!?…]["'”’)*]*\s|[。！？\n]/;
@@ -47,7 +49,9 @@ export function createReplyCheck({ grounds, size, job, isForBuyer }: CheckRules)
     if (times >= mayRepeat + REPEATS_IN_A_LOOP || GARBLED.test(sentence) || stutters(sentence))
       check.state = 'broken';
     if (times > mayRepeat || (isForBuyer && OWN_AFFAIRS.test(sentence))) return false;
-    if (size === 'small' && job === 'turn' && isPatchedTogether(sentence, grounds())) return false;
+    const isSmallTurn = size === 'small' && job === 'turn';
+    if (isSmallTurn && (OUT_OF_ROLE.test(sentence) || isPatchedTogether(sentence, grounds())))
+      return false;
     // In a draft, "you" is the reader and not the user.
     return (job === 'draft' && size === 'capable') || !isInvented(sentence, grounds(), size);
   }

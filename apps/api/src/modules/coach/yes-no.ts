@@ -1,3 +1,5 @@
+import { joined } from '@/core/text/lines';
+import { sentencesOf } from '@/core/text/sentences';
 import { type CoachContext, stripReasoning } from '@/packages/contracts';
 
 import { RelayError } from '../../lib/relay-error';
@@ -15,7 +17,9 @@ export async function answerYesOrNo(
   const said = messages.findLast(({ text }) => text.trim())?.text;
   // The question stands first, where a local model can keep it read between messages.
   const system = `${READER} ${question}`;
-  const text = `Message: ${JSON.stringify(said)}\n\nAnswer yes or no.`;
+  // Asked again last, or a small model answers a question that the message itself asks.
+  const again = sentencesOf(question ?? '').find((sentence) => sentence.endsWith('?'));
+  const text = `Message: ${JSON.stringify(said)}\n\n${joined([again, 'Answer yes or no.'], ' ')}`;
   const turns = (): Turn[] => [
     { role: 'system', content: system },
     { role: 'user', content: text },
