@@ -1,4 +1,4 @@
-// docs/care.md gives the sources. Add no number from memory: a wrong one is worse than none.
+// docs/coach.md gives the sources. Add no number from memory: a wrong one is worse than none.
 
 export interface CrisisLine {
   name: string;

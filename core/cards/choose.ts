@@ -27,7 +27,7 @@ export interface Found {
   table: WordTable | null;
 }
 
-const CONSIDERS = /^\W*(?:should|shall) (?:i|we)\b/i;
+const CONSIDERS = /(?:^|[.!?,;\n])\W{0,3}(?:should|shall) (?:i|we)\b/i;
 
 /** A limit that a plan touches comes first. */
 export const mayBeAPlan = ({ chances, text }: Sense) =>
