@@ -24,6 +24,9 @@ const ENDING_REACH = 12;
 /** Points back at a sentence that was dropped. */
 const LOOSE_LINK = /^(?:(?:However|Also|Instead|Therefore|Additionally|So),|But|And) (\S)/;
 
+const withoutLooseLink = (sentence: string) =>
+  sentence.replace(LOOSE_LINK, (_, first: string) => first.toUpperCase());
+
 const stutters = (text: string) => STUTTER.test(text.replace(RULED_LINES, ''));
 
 export interface CheckRules {
@@ -68,10 +71,8 @@ export function createReplyCheck({ grounds, size, job, isForBuyer }: CheckRules)
       if (space.includes('\n') || !gap) gap = gap.length > space.length ? gap : space;
       from = end;
       if (mayShow(text) && check.state === 'open') {
-        check.text +=
-          check.text || !dropped
-            ? (check.text && gap) + text
-            : text.replace(LOOSE_LINK, (_, first: string) => first.toUpperCase());
+        if (check.text) check.text += gap + text;
+        else check.text = dropped > 0 ? withoutLooseLink(text) : text;
         gap = '';
         if (size === 'capable') learnFigures(grounds(), text);
         if (/[.!?。！？]\W*$/.test(text)) kept += 1;
